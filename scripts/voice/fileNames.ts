@@ -26,7 +26,8 @@ function fold(text: string): string {
     .replace(/\P{L}/gu, '')
     .replace(/ee/g, 'i')
     .replace(/oo/g, 'u')
-    .replace(/(.)\1/g, '$1');
+    .replace(/(.)\1/g, '$1')
+    .replace(/iy$/, 'i');
 }
 
 const ALLAH = ['Allah', 'Allahu', 'الله'].map(fold);

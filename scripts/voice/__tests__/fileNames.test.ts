@@ -16,6 +16,11 @@ it.each([
   });
 });
 
+it('takes "Al-Wali" for either Name that is commonly so spelled', () => {
+  const files = NAMES.map(({ id }) => ([55, 77].includes(id) ? `${id} Al-Wali.mp3` : `${id}.mp3`));
+  expect(matchFiles(files).faults).toEqual([]);
+});
+
 it.each([
   ['Name 1 (Ar-Raḥmān) is missing', plain.slice(1)],
   ['keep one of 7.mp3, 07 (copy).wav', [...plain, '07 (copy).wav']],
