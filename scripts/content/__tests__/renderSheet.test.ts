@@ -5,7 +5,7 @@ import { renderSheet } from '../reviewSheet/renderSheet';
 
 const quran = loadQuran();
 const render = (content) =>
-  renderSheet({ names: [], quran, captions: {}, questions: [], ...content });
+  renderSheet({ names: [], quran, captions: {}, questions: [], voiceCredit: null, ...content });
 const marked = (html) => [...html.matchAll(/<mark>(.*?)<\/mark>/g)].map((match) => match[1]);
 const wordAt = (id, position) => wordsOf(quran.get(id).arabicText)[position - 1];
 
@@ -19,6 +19,11 @@ it('shows a Name with its texts, its clip and its highlighted verse', () => {
   expect(html).toContain('src="data:audio/mpeg;base64,');
   expect(marked(html)).toEqual([wordAt('24:35', 2)]);
   expect(html.replace(/<\/?mark>/g, '')).toContain(quran.get('24:35').arabicText);
+});
+
+it('calls the voice synthesized only until recordings are imported', () => {
+  expect(render()).toContain('the voice is synthesized.');
+  expect(render({ voiceCredit: 'A. Reciter' })).toContain('the voice is recorded (A. Reciter).');
 });
 
 it('loads nothing from outside the page', () => {

@@ -14,6 +14,8 @@ interface SheetContent {
   /** By Name id. */
   captions: Record<string, string>;
   questions: readonly OpenQuestion[];
+  /** Null while the voice is synthesized. */
+  voiceCredit: string | null;
 }
 
 const TITLE = 'The 99 Names: content for review';
@@ -27,7 +29,9 @@ function styles(): string {
 }
 
 /** One HTML page that needs no other file and no network. */
-export function renderSheet({ names, quran, captions, questions }: SheetContent): string {
+export function renderSheet(content: SheetContent): string {
+  const { names, quran, captions, questions, voiceCredit } = content;
+  const voice = voiceCredit ? `recorded (${voiceCredit})` : 'synthesized';
   const page = (
     <html lang="en">
       <head>
@@ -40,7 +44,7 @@ export function renderSheet({ names, quran, captions, questions }: SheetContent)
         <h1>{TITLE}</h1>
         <p>
           The explanations are model-written, the choice of verses and highlighted words is
-          model-labelled, and the voice is synthesized. All of it awaits a qualified review.
+          model-labelled, and the voice is {voice}. All of it awaits a qualified review.
         </p>
         <p>
           A verse should be listed only if it says the Name’s own word of God. Please give each
