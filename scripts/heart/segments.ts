@@ -8,7 +8,7 @@ const HEIGHT = 272;
 /** Rows that the cleft divides hold an even number, so that no segment lies across it. */
 const ROWS = [1, 3, 5, 8, 10, 11, 13, 14, 14, 12, 8];
 
-/** The right half as two cubic curves after the tip's: tip, flank, shoulder, cleft. */
+/** The right half as three cubic curves, from the tip by flank and shoulder to the cleft. */
 const RIGHT_HALF: Pair[][] = [
   [
     [150, 270],

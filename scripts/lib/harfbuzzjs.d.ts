@@ -12,8 +12,7 @@ declare module 'harfbuzzjs' {
   interface TextBuffer {
     addText(text: string): void;
     guessSegmentProperties(): void;
-    setClusterLevel(level: number): void;
-    json(): Record<'g' | 'cl' | 'ax' | 'dx' | 'dy', number>[];
+    json(): Record<'g' | 'ax' | 'dx' | 'dy', number>[];
     destroy(): void;
   }
   const harfbuzz: Promise<{

@@ -9,8 +9,6 @@ export const VERSE_FONT =
 export interface Glyph {
   /** 0 is the font's "missing" box. */
   id: number;
-  /** Index in the text of the character that the glyph draws. */
-  index: number;
   isMark: boolean;
   x: number;
   y: number;
@@ -28,8 +26,6 @@ export interface Shaper {
   shape(text: string): Glyph[];
 }
 
-const CLUSTER_PER_CHARACTER = 2;
-
 /** Shapes text with HarfBuzz, the engine that Android and Chromium use. */
 export async function loadShaper(fontPath: string): Promise<Shaper> {
   const hb = await harfbuzz;
@@ -41,16 +37,14 @@ export async function loadShaper(fontPath: string): Promise<Shaper> {
     const buffer = hb.createBuffer();
     buffer.addText(text);
     buffer.guessSegmentProperties();
-    buffer.setClusterLevel(CLUSTER_PER_CHARACTER);
     hb.shape(font, buffer);
     let pen = 0;
-    const glyphs = buffer.json().map(({ g, cl, ax, dx, dy }): Glyph => {
+    const glyphs = buffer.json().map(({ g, ax, dx, dy }): Glyph => {
       const x = pen + dx;
       const { xBearing, yBearing, width, height } = font.glyphExtents(g);
       pen += ax;
       return {
         id: g,
-        index: cl,
         isMark: face.getGlyphClass(g) === 'MARK',
         x,
         y: dy,

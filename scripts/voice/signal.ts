@@ -9,7 +9,7 @@ const DIGITAL_SILENCE = -120;
 const CLICK_FRAMES = 8;
 const CLICK_GAP_FRAMES = 30;
 
-export interface Span {
+interface Span {
   start: number;
   end: number;
 }
@@ -46,7 +46,7 @@ export function loudness(samples: Float32Array): number {
 }
 
 /** From the first to the last sample of speech, leaving out room noise and stray clicks. */
-export function speechSpan(samples: Float32Array): Span {
+export function speechOf(samples: Float32Array): Float32Array {
   const levels = frameLevels(samples);
   const top = loudest(levels);
   // A final f, th or ḥ is faint, so the threshold is as low as the noise allows.
@@ -59,10 +59,5 @@ export function speechSpan(samples: Float32Array): Span {
     else bursts.push({ start: index, end: index + 1 });
   });
   const speech = bursts.filter(({ start, end }) => end - start > CLICK_FRAMES);
-  return { start: (speech[0]?.start ?? 0) * FRAME, end: (speech.at(-1)?.end ?? 0) * FRAME };
-}
-
-export function speechOf(samples: Float32Array): Float32Array {
-  const { start, end } = speechSpan(samples);
-  return samples.subarray(start, end);
+  return samples.subarray((speech[0]?.start ?? 0) * FRAME, (speech.at(-1)?.end ?? 0) * FRAME);
 }

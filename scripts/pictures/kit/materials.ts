@@ -13,9 +13,7 @@ export const MATERIALS = {
   wood: '#84502c',
   clay: '#c4703f',
   sandstone: '#dcb27e',
-  marble: '#efe9de',
   turquoise: '#279c9c',
-  lapis: '#23479a',
 } as const;
 
 /** A fill for polished metal or glaze. `level` suits things that lie on their side. */

@@ -22,14 +22,6 @@ export function stars(count = 160, box: Box = [0, 0, WIDTH, 420]): Art {
   });
 }
 
-export function sun(x: number, y: number, radius: number, colour = '#ffe3a0'): Art {
-  return [
-    glow(x, y, radius * 13, colour, 0.7),
-    glow(x, y, radius * 4, '#fffbe8', 0.95),
-    circle(x, y, radius, '#fffdf2'),
-  ];
-}
-
 export function crescent(x: number, y: number, radius: number, rotate = -25): Art {
   const sliver = path('M0-1A1 1 0 0 1 0 1A.62 1 0 0 0 0-1', '#fff8e0');
   return [
