@@ -1,5 +1,6 @@
 /** Puts a learner's records in localStorage, where the web build keeps them, and reads them back. */
 import type { Page } from '@playwright/test';
+import { row } from '../../src/__tests__/support/row';
 import type { LocalDay } from '../../src/core/days';
 import {
   DEFAULT_SETTINGS,
@@ -30,17 +31,7 @@ export function studied(
   dueDate: LocalDay,
   changes: Partial<NameProgress> = {},
 ): NameProgress[] {
-  return nameIds.map((nameId) => ({
-    nameId,
-    studied: true,
-    memorized: false,
-    memorizedAt: null,
-    box: 1,
-    dueDate,
-    correctStreak: 0,
-    lastReviewedAt: null,
-    ...changes,
-  }));
+  return nameIds.map((nameId) => row(nameId, { dueDate, ...changes }));
 }
 
 export function memorized(nameIds: number[], dueDate: LocalDay): NameProgress[] {

@@ -1,5 +1,8 @@
 import { xoroshiro128plus } from 'pure-rand/generator/xoroshiro128plus';
 import { uniformFloat64 } from 'pure-rand/distribution/uniformFloat64';
+import { row } from './row';
+
+export { row };
 
 /** Storage in memory. `fails(operation, key)` makes a call throw, and `values` may hold any text. */
 export function memoryStorage(initial = {}) {
@@ -28,7 +31,7 @@ export function memoryStorage(initial = {}) {
 }
 
 /** A player whose clips run until `stop`. Set `failing` to make them fail to load. */
-export function standInAudio() {
+function standInAudio() {
   let end;
   const audio = {
     failing: false,
@@ -66,21 +69,6 @@ export function standInDevice(stored = {}) {
     random: seededRandom(99),
   };
   return device;
-}
-
-/** A studied Name's saved row. */
-export function row(nameId, fields = {}) {
-  return {
-    nameId,
-    studied: true,
-    memorized: false,
-    memorizedAt: null,
-    box: 1,
-    dueDate: '2027-03-10',
-    correctStreak: 0,
-    lastReviewedAt: null,
-    ...fields,
-  };
 }
 
 export function firstRows(count, fields = {}) {
