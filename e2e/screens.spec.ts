@@ -1,5 +1,6 @@
 import { AxeBuilder } from '@axe-core/playwright';
 import type { Page } from '@playwright/test';
+import { colord } from 'colord';
 import { PALETTES, type Scheme } from '../src/core/theme/colors';
 import { launch } from './support/app';
 import { VIEWPORTS } from './support/browser';
@@ -16,8 +17,8 @@ async function enter(page: Page, { seed, reach, sign }: Scene): Promise<void> {
 async function chooseScheme(page: Page, colorScheme: Scheme): Promise<void> {
   await page.emulateMedia({ colorScheme });
   const header = page.locator(':has(> * > [aria-level="1"])').last();
-  const channels = PALETTES[colorScheme].header.match(/\w\w/g)!.map((hex) => parseInt(hex, 16));
-  await expect(header).toHaveCSS('background-color', `rgb(${channels.join(', ')})`);
+  const wanted = colord(PALETTES[colorScheme].header).toRgbString();
+  await expect(header).toHaveCSS('background-color', wanted);
 }
 
 async function expectNoViolations(page: Page, where: string): Promise<void> {

@@ -1,6 +1,7 @@
 /** Drives the whole app as a learner does. */
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { AppState } from 'react-native';
+import { nameById } from '../../data/content/names';
 import { AppShell } from '../../navigation/AppShell';
 import { standInDevice } from './standIns';
 
@@ -47,7 +48,7 @@ export async function swipeTo(nameId) {
 
 export async function openDetail(nameId) {
   await goToTab('All Names');
-  await search(jest.requireActual('../../data/content/names').nameById(nameId).transliteration);
+  await search(nameById(nameId).transliteration);
   await tap(screen.getByTestId(`name-row-${nameId}`));
 }
 
