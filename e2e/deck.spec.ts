@@ -190,6 +190,8 @@ test('when a picture fails to load, the calligraphy takes its room', async ({
   await memorizedToggle(page).tap();
   await expect(memorizedToggle(page)).toBeChecked();
 
-  await swipeDeck(page, finger, 2, 3);
-  await expectPictureLoaded(page, 3);
+  for (const nameId of range(3, 7)) {
+    await swipeDeck(page, finger, nameId - 1, nameId);
+    await expectPictureLoaded(page, nameId);
+  }
 });

@@ -1,5 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
+import '../presentation/theme/web.css';
 
 /** The page's landmark. Nothing in the web build uses gesture-handler, so it stays out of that bundle. */
 export function RootView({ children }: { children: ReactNode }): ReactElement {

@@ -1,4 +1,4 @@
-import { useCallback, useDeferredValue, useRef, useState, type ReactElement } from 'react';
+import { useDeferredValue, useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { NAME_COUNT } from '../../core/content';
 import { useCardSpace } from '../components/card/useCardSpace';
@@ -7,7 +7,7 @@ import { ClosingPage } from '../components/learn/ClosingPage';
 import { DECK_MARGINS, DeckCard } from '../components/learn/DeckCard';
 import { CONTROLS_HEIGHT, DeckControls } from '../components/learn/DeckControls';
 import { Pager } from '../components/learn/Pager';
-import type { PagerHandle } from '../components/learn/pagerTypes';
+import { MOST_DRAWN, type PagerHandle } from '../components/learn/pagerTypes';
 import { useCardSound } from '../hooks/useCardSound';
 import { openingPage, turnPage } from '../store/commands';
 import { useAppDispatch } from '../store/hooks';
@@ -22,9 +22,10 @@ const PAGE_COUNT = NAME_COUNT + 1;
 function drawnPages(page: number, caughtUpTo: number | null): number[] {
   if (caughtUpTo === null) return [page];
   const middle = Math.abs(page - caughtUpTo) < 2 ? caughtUpTo : page;
-  return [-2, -1, 0, 1, 2]
-    .map((step) => middle + step)
-    .filter((other) => other >= 0 && other < PAGE_COUNT);
+  const first = middle - Math.floor(MOST_DRAWN / 2);
+  return Array.from({ length: MOST_DRAWN }, (_, step) => first + step).filter(
+    (other) => other >= 0 && other < PAGE_COUNT,
+  );
 }
 
 export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement {
@@ -43,14 +44,9 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
     setPage(next);
   }
 
-  const onPrevious = useCallback(
-    () => pager.current?.goTo(Math.max(latestPage.current - 1, 0)),
-    [],
-  );
-  const onNext = useCallback(
-    () => pager.current?.goTo(Math.min(latestPage.current + 1, NAME_COUNT)),
-    [],
-  );
+  function step(pages: number): void {
+    pager.current?.goTo(Math.min(Math.max(latestPage.current + pages, 0), NAME_COUNT));
+  }
 
   function renderPage(index: number): ReactElement {
     if (index < NAME_COUNT) return <DeckCard nameId={index + 1} space={space} />;
@@ -74,7 +70,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
         onPage={onPage}
         onMove={onMove}
       />
-      <DeckControls page={page} onPrevious={onPrevious} onNext={onNext} />
+      <DeckControls page={page} onPrevious={() => step(-1)} onNext={() => step(1)} />
     </View>
   );
 }

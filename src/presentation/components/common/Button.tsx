@@ -3,7 +3,8 @@ import type { Colors } from '../../../core/theme/colors';
 import { RADIUS, SPACE } from '../../../core/theme/scale';
 import { themedStyles } from '../../theme/themedStyles';
 import { Icon, type IconName } from './Icon';
-import { Touchable, type TouchableProps } from './Touchable';
+import { Touchable } from './Touchable';
+import type { TouchableProps } from './touchableTypes';
 import { Txt } from './Txt';
 
 const INKS = {

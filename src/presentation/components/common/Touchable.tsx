@@ -1,16 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import {
-  Animated,
-  Pressable,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
+import { Animated, Pressable } from 'react-native';
 import { useReducedMotion } from '../../theme/Appearance';
-
-export interface TouchableProps extends Omit<PressableProps, 'style' | 'onPressIn' | 'onPressOut'> {
-  style?: StyleProp<ViewStyle>;
-}
+import type { TouchableProps } from './touchableTypes';
 
 const AnimatedPressable = Animated.createAnimatedComponent(Pressable);
 

@@ -1,22 +1,19 @@
 import type { ReactElement } from 'react';
-import { Pressable, StyleSheet, type ViewStyle } from 'react-native';
-import { useReducedMotion } from '../../theme/Appearance';
-import type { TouchableProps } from './Touchable';
+import { unstable_createElement as createElement } from 'react-native-web';
+import type { TouchableProps } from './touchableTypes';
 
-/** A browser has no native driver, so `Animated` would render at every frame. A CSS transition does not. */
-export function Touchable({ style, role = 'button', ...rest }: TouchableProps): ReactElement {
-  const held = useReducedMotion() ? styles.dimmed : styles.sunk;
-  return (
-    <Pressable
-      role={role}
-      style={({ pressed }) => [styles.eased, style, pressed && held]}
-      {...rest}
-    />
-  );
+/** The browser's own button, which takes keys and shows a press with no render. */
+export function Touchable({
+  onPress,
+  disabled,
+  accessibilityLanguage,
+  ...rest
+}: TouchableProps): ReactElement {
+  return createElement('button', {
+    role: 'button',
+    ...rest,
+    lang: accessibilityLanguage,
+    'aria-disabled': disabled,
+    onClick: () => onPress(),
+  });
 }
-
-const styles = StyleSheet.create({
-  eased: { transition: 'transform 200ms ease-out' } as ViewStyle,
-  sunk: { transform: 'scale(0.95)' },
-  dimmed: { opacity: 0.7 },
-});

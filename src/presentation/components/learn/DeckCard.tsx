@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import { memo, useEffect, useRef, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
 import { useOpenName } from '../../hooks/useOpenName';
@@ -20,8 +20,17 @@ export const DECK_MARGINS = SPACE.md + SPACE.sm;
 export const DeckCard = memo(function DeckCard({ nameId, space }: Props): ReactElement {
   const surfaces = useSurfaces();
   const openName = useOpenName();
+  const scroller = useRef<ScrollView>(null);
+  useEffect(() => {
+    scroller.current?.scrollTo({ y: 0, animated: false });
+  }, [nameId]);
+
   return (
-    <ScrollView alwaysBounceVertical={false} contentContainerStyle={[surfaces.column, styles.page]}>
+    <ScrollView
+      ref={scroller}
+      alwaysBounceVertical={false}
+      contentContainerStyle={[surfaces.column, styles.page]}
+    >
       <NameCard nameId={nameId} space={space}>
         <Button
           kind="secondary"

@@ -1,6 +1,5 @@
 /** react-native-pager-view has no web build. Scroll snapping stops a fling at the next page, as it does. */
 import {
-  memo,
   useImperativeHandle,
   useLayoutEffect,
   useRef,
@@ -8,10 +7,20 @@ import {
   type ReactElement,
 } from 'react';
 import { useWindowDimensions } from 'react-native';
-import type { PagerProps } from './pagerTypes';
+import { MOST_DRAWN, type PagerProps } from './pagerTypes';
 
 /** Scroll positions are rounded to pixels, so a page counts as reached from this close, in pages. */
 const NEAR = 0.005;
+
+/** A page takes over the elements of the one that it replaces, which costs far less than new ones. */
+const slotOf = (page: number): number => page % MOST_DRAWN;
+
+/** A hard fling can carry past a snap stop, so only this page and its neighbours can be snapped to. */
+function snapAround(deck: HTMLElement, page: number): void {
+  deck.querySelectorAll('.deck-stop').forEach((stop, other) => {
+    stop.classList.toggle('near', Math.abs(other - page) <= 1);
+  });
+}
 
 export function Pager({
   ref,
@@ -30,17 +39,20 @@ export function Pager({
   const anchor = useRef(initialPage);
   const { width } = useWindowDimensions();
 
-  /** A hard fling can carry past a snap stop, so only this page and its neighbours can be snapped to. */
+  /** In pages. There is none while the screen is covered or the window changes size. */
+  function readPosition(): number | undefined {
+    const { scrollLeft, clientWidth } = scroller.current!;
+    return Math.abs(clientWidth - width) <= 1 ? scrollLeft / width : undefined;
+  }
+
   function anchorAt(page: number): void {
     anchor.current = page;
-    scroller.current!.querySelectorAll<HTMLElement>('[data-snap]').forEach((point, other) => {
-      point.style.scrollSnapAlign = Math.abs(other - page) <= 1 ? 'start' : 'none';
-    });
+    snapAround(scroller.current!, page);
   }
 
   function anchorHere(): void {
-    const { scrollLeft, clientWidth } = scroller.current!;
-    if (Math.abs(clientWidth - width) <= 1) anchorAt(Math.round(scrollLeft / width));
+    const position = readPosition();
+    if (position !== undefined) anchorAt(Math.round(position));
   }
 
   useLayoutEffect(() => {
@@ -58,10 +70,9 @@ export function Pager({
    * finger. So a peek at its neighbour marks nothing.
    */
   function onScroll(): void {
-    const { scrollLeft, clientWidth } = scroller.current!;
-    // While the screen is covered or the window changes size, the position means nothing.
-    if (Math.abs(clientWidth - width) > 1) return;
-    const position = Math.min(Math.max(scrollLeft / width, anchor.current - 1), anchor.current + 1);
+    const read = readPosition();
+    if (read === undefined) return;
+    const position = Math.min(Math.max(read, anchor.current - 1), anchor.current + 1);
     const heading = Math.sign(position - lastPosition.current);
     const away = position - reached.current;
     const slack = gliding.current && heading === Math.sign(away) ? 0.5 : NEAR;
@@ -83,6 +94,8 @@ export function Pager({
     <div
       ref={scroller}
       data-testid="deck"
+      className="deck"
+      style={{ '--page-width': `${width}px` } as CSSProperties}
       onScroll={onScroll}
       // eslint-disable-next-line react/no-unknown-property -- React 19 has it, and the rule does not know yet.
       onScrollEnd={anchorHere}
@@ -91,56 +104,23 @@ export function Pager({
         anchorHere();
       }}
       onTouchEnd={() => (gliding.current = true)}
-      style={SCROLLER}
     >
-      <style>{FIRST_PAGE_CSS}</style>
-      <SnapPoints count={count} width={width} />
-      {drawn.map((page) => (
-        <div
-          key={page}
-          data-page={page}
-          inert={page !== current}
-          aria-hidden={page !== current}
-          style={{ ...PAGE, width, left: page * width }}
-        >
-          {renderPage(page)}
-        </div>
+      {Array.from({ length: count }, (_, page) => (
+        <div key={page} className="deck-stop" />
       ))}
+      {[...drawn]
+        .sort((a, b) => slotOf(a) - slotOf(b))
+        .map((page) => (
+          <div
+            key={slotOf(page)}
+            className={page === 0 ? 'deck-page first' : 'deck-page'}
+            inert={page !== current}
+            aria-hidden={page !== current}
+            style={{ left: page * width }}
+          >
+            {renderPage(page)}
+          </div>
+        ))}
     </div>
   );
 }
-
-const SnapPoints = memo(function SnapPoints({
-  count,
-  width,
-}: {
-  count: number;
-  width: number;
-}): ReactElement[] {
-  return Array.from({ length: count }, (_, page) => (
-    <div key={page} data-snap style={{ ...SNAP_POINT, width }} />
-  ));
-});
-
-/** Chromium would take a swipe back from the first card as its gesture for leaving the app. */
-const FIRST_PAGE_CSS = '[data-page="0"] * { touch-action: pan-right pan-y pinch-zoom }';
-const SCROLLER: CSSProperties = {
-  flex: 1,
-  display: 'flex',
-  position: 'relative',
-  overflow: 'auto hidden',
-  overscrollBehaviorX: 'contain',
-  scrollSnapType: 'x mandatory',
-  scrollbarWidth: 'none',
-};
-const SNAP_POINT: CSSProperties = {
-  flex: 'none',
-  scrollSnapStop: 'always',
-};
-const PAGE: CSSProperties = {
-  position: 'absolute',
-  top: 0,
-  height: '100%',
-  display: 'flex',
-  contain: 'strict',
-};

@@ -1,5 +1,8 @@
 import type { ReactElement, Ref } from 'react';
 
+/** The current page, and two on each side. */
+export const MOST_DRAWN = 5;
+
 export interface PagerHandle {
   /** Turns to a page. The turn is reported like a swipe. */
   goTo(page: number): void;
@@ -12,7 +15,7 @@ export interface PagerProps {
   initialPage: number;
   /** The page that a screen reader and the keyboard may enter. */
   current: number;
-  /** The pages to draw. The rest stay empty. */
+  /** The pages to draw: a run of `MOST_DRAWN` or fewer. The rest stay empty. */
   drawn: readonly number[];
   renderPage: (page: number) => ReactElement;
   /** Also called with the page that is already current: compare before acting. */

@@ -1,0 +1,69 @@
+/* What the web twins of Touchable and Pager need beyond React Native's styles. */
+
+/* A button starts as react-native-web's View does. */
+button {
+  position: relative;
+  display: flex;
+  flex: 0 0 auto;
+  flex-direction: column;
+  align-content: flex-start;
+  align-items: stretch;
+  min-width: 0;
+  margin: 0;
+  padding: 0;
+  border: 0 solid;
+  background: none;
+  text-align: start;
+  touch-action: manipulation;
+  /* From no transform at all, a press would cost a layout. */
+  transform: scale(1);
+  transition: transform 200ms ease-out;
+}
+
+button:enabled {
+  cursor: pointer;
+}
+
+button:enabled:active {
+  transform: scale(0.95);
+}
+
+@media (prefers-reduced-motion) {
+  button:enabled:active {
+    transform: scale(1);
+    opacity: 0.7;
+  }
+}
+
+.deck {
+  flex: 1;
+  display: flex;
+  position: relative;
+  overflow: auto hidden;
+  overscroll-behavior-x: contain;
+  scroll-snap-type: x mandatory;
+  scrollbar-width: none;
+}
+
+.deck-stop {
+  flex: 0 0 var(--page-width);
+  scroll-snap-stop: always;
+}
+
+.deck-stop.near {
+  scroll-snap-align: start;
+}
+
+.deck-page {
+  position: absolute;
+  top: 0;
+  width: var(--page-width);
+  height: 100%;
+  display: flex;
+  contain: strict;
+}
+
+/* Chromium would take a swipe back from the first card as its gesture for leaving the app. */
+.deck-page.first * {
+  touch-action: pan-right pan-y pinch-zoom;
+}
