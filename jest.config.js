@@ -27,6 +27,20 @@ module.exports = {
       roots: ['<rootDir>/src'],
       setupFiles: ['<rootDir>/src/__tests__/support/setup.tsx'],
       testMatch: ['**/__tests__/**/*.test.ts?(x)'],
+      // The app is tested as it ships: through the React Compiler.
+      transform: {
+        '\\.[jt]sx?$': [
+          'babel-jest',
+          {
+            caller: {
+              name: 'metro',
+              bundler: 'jest',
+              platform: 'ios',
+              supportsReactCompiler: true,
+            },
+          },
+        ],
+      },
       transformIgnorePatterns: [`/node_modules/(?!${esmPackages.join('|')})`],
     },
     {

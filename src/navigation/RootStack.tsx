@@ -1,6 +1,6 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Header } from '../presentation/components/shell/Header';
 import { CardDetailScreen } from '../presentation/screens/CardDetailScreen';
@@ -21,10 +21,7 @@ export function RootStack(): ReactElement {
   const dark = useScheme() === 'dark';
   const reducedMotion = useReducedMotion();
   const { bottom } = useSafeAreaInsets();
-  const theme = useMemo(
-    () => ({ ...DefaultTheme, dark, colors: { ...colors, notification: colors.error } }),
-    [colors, dark],
-  );
+  const theme = { ...DefaultTheme, dark, colors: { ...colors, notification: colors.error } };
 
   return (
     <NavigationContainer theme={theme}>

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useCallback, useEffect, useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { playName, stopSound } from '../store/commands';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
 
@@ -47,5 +47,5 @@ export function useCardSound(nameId: number | undefined): () => void {
     };
   }, [autoplay, dispatch, nameId, navigation]);
 
-  return useCallback(() => postpone.current?.(), []);
+  return () => postpone.current?.();
 }

@@ -1,4 +1,4 @@
-import { useMemo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { shallowEqual } from 'react-redux';
@@ -47,7 +47,7 @@ export function AllNamesScreen(): ReactElement {
   const { top } = useSafeAreaInsets();
   const [text, setText] = useState('');
   const [memorized, setMemorized] = useState<boolean | null>(null);
-  const matches = useMemo(() => search(text).map((name) => name.id), [text]);
+  const matches = search(text).map((name) => name.id);
   const ids = useAppSelector(
     ({ progress }) =>
       matches.filter(

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
 import { placeLettering, type Box } from '../../../core/calligraphy';
 import { FONT } from '../../../core/theme/scale';
@@ -15,11 +15,7 @@ interface Props extends Box {
 const SLACK = 8;
 
 /** A Name in Arabic, as large as its box allows. The text setting does not scale it past that. */
-export const Calligraphy = memo(function Calligraphy({
-  nameId,
-  width,
-  height,
-}: Props): ReactElement {
+export function Calligraphy({ nameId, width, height }: Props): ReactElement {
   const styles = useStyles();
   const lettering = letteringOf(nameId);
   return (
@@ -34,7 +30,7 @@ export const Calligraphy = memo(function Calligraphy({
       </Text>
     </View>
   );
-});
+}
 
 const useStyles = themedStyles((colors) => ({
   box: { alignSelf: 'center', pointerEvents: 'none' },

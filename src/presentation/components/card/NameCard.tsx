@@ -1,4 +1,4 @@
-import { useCallback, useState, type ReactElement, type ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useAppSelector } from '../../store/hooks';
 import { HeroCard } from '../common/HeroCard';
@@ -23,7 +23,6 @@ interface Props {
 export function NameCard({ nameId, space, compact = false, children }: Props): ReactElement {
   const showImages = useAppSelector((state) => state.settings.showImages);
   const [failedId, setFailedId] = useState<number>();
-  const onError = useCallback(() => setFailedId(nameId), [nameId]);
   const withPicture = showImages && !compact && failedId !== nameId;
   const { padding, gap, calligraphy, pictureMinHeight } = cardLayout(space, withPicture || compact);
 
@@ -33,7 +32,13 @@ export function NameCard({ nameId, space, compact = false, children }: Props): R
       style={!compact && { minHeight: cardHeight(space) }}
       bodyStyle={{ padding, paddingTop: gap + 4, gap }}
       top={
-        withPicture && <Picture nameId={nameId} minHeight={pictureMinHeight} onError={onError} />
+        withPicture && (
+          <Picture
+            nameId={nameId}
+            minHeight={pictureMinHeight}
+            onError={() => setFailedId(nameId)}
+          />
+        )
       }
     >
       <StatusPills nameId={nameId} />

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { Image, View } from 'react-native';
 import { pictureCaptionOf } from '../../../data/content/artwork';
 import { pictureSource } from '../../../data/content/assets';
@@ -12,7 +12,7 @@ interface Props {
 }
 
 /** Its frame is sized by the card alone, so nothing moves when it loads. */
-export const Picture = memo(function Picture({ nameId, minHeight, onError }: Props): ReactElement {
+export function Picture({ nameId, minHeight, onError }: Props): ReactElement {
   const styles = useStyles();
   return (
     <View style={[styles.frame, { minHeight }]}>
@@ -27,7 +27,7 @@ export const Picture = memo(function Picture({ nameId, minHeight, onError }: Pro
       />
     </View>
   );
-});
+}
 
 const useStyles = themedStyles((colors) => ({
   frame: { flexGrow: 1, backgroundColor: colors.primaryTint },

@@ -1,4 +1,3 @@
-import { useMemo } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { HEADER_HEIGHT } from '../../../core/theme/scale';
@@ -13,8 +12,5 @@ export function useCardSpace(reserved: number): CardSpace {
   const window = useWindowDimensions();
   const { top, bottom } = useSafeAreaInsets();
   const height = window.height - top - bottom - HEADER_HEIGHT - reserved;
-  return useMemo(
-    () => ({ width: window.width, height, textScale: textScale(window) }),
-    [window, height],
-  );
+  return { width: window.width, height, textScale: textScale(window) };
 }

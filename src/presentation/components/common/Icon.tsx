@@ -22,7 +22,7 @@ import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { faVolumeHigh } from '@fortawesome/free-solid-svg-icons/faVolumeHigh';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import Svg, { Path } from 'react-native-svg';
 import type { Colors } from '../../../core/theme/colors';
 import { useColors } from '../../theme/Appearance';
@@ -63,7 +63,7 @@ interface Props {
 }
 
 /** A decoration: the control or text beside it carries the meaning. */
-export const Icon = memo(function Icon({ name, color, size = 16 }: Props): ReactElement {
+export function Icon({ name, color, size = 16 }: Props): ReactElement {
   const [width, height, , , path] = OUTLINES[name].icon;
   // Font Awesome's outlines reach up to 32 units past their box.
   const viewBox = `-32 -32 ${width + 64} ${height + 64}`;
@@ -72,6 +72,6 @@ export const Icon = memo(function Icon({ name, color, size = 16 }: Props): React
       <Path d={String(path)} fill={useColors()[color]} />
     </Svg>
   );
-});
+}
 
 const UNSHRUNK = { flexShrink: 0, pointerEvents: 'none' } as const;

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import type { Colors } from '../../../core/theme/colors';
 import { TOUCH_TARGET } from '../../../core/theme/scale';
@@ -14,7 +14,7 @@ interface Props {
 }
 
 /** A bare icon with a thumb-sized target. */
-export const IconButton = memo(function IconButton({
+export function IconButton({
   icon,
   label,
   onPress,
@@ -26,7 +26,7 @@ export const IconButton = memo(function IconButton({
       <Icon name={icon} color={disabled ? 'border' : color} size={18} />
     </Touchable>
   );
-});
+}
 
 const styles = StyleSheet.create({
   target: {
