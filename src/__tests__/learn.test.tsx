@@ -156,3 +156,14 @@ describe('the due count follows the day', () => {
     expect(control('Review (1 due)')).toBeVisible();
   });
 });
+
+test('Home is up to date under Learn after a pause, when a back swipe would uncover it', async () => {
+  await open();
+  await press('Learn');
+  await swipeTo(2);
+  await press('Mark memorized', 'switch');
+  await wait(1000);
+  const covered = { includeHiddenElements: true };
+  expect(screen.getByText('1 / 99 memorized', covered)).toBeOnTheScreen();
+  expect(screen.getByText('2 reviews due today', covered)).toBeOnTheScreen();
+});

@@ -1,8 +1,6 @@
-import { memo, useDeferredValue, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { shallowEqual } from 'react-redux';
 import { NAME_COUNT } from '../../core/content';
-import type { QuizAttempt } from '../../core/records';
 import { SPACE } from '../../core/theme/scale';
 import { percentOf } from '../../domain/quiz';
 import { dueLine } from '../components/card/standing';
@@ -13,7 +11,7 @@ import { HeroCard } from '../components/common/HeroCard';
 import { Page } from '../components/common/Page';
 import { Txt } from '../components/common/Txt';
 import { Heart } from '../components/home/Heart';
-import { useAppSelector } from '../store/hooks';
+import { useStateInView } from '../hooks/useStateInView';
 import { selectDueCount, selectLastQuiz, selectMemorizedIds } from '../store/selectors';
 import type { TabProps } from './routes';
 
@@ -22,27 +20,10 @@ const RESERVED = 356;
 const SIDE_MARGINS = 88;
 
 export function HomeScreen({ navigation }: TabProps): ReactElement {
-  // Home stays mounted under the other screens. Deferred, it never holds up a swipe or a tap on them.
-  const memorizedIds = useDeferredValue(useAppSelector(selectMemorizedIds, shallowEqual));
-  const due = useDeferredValue(useAppSelector(selectDueCount));
-  const lastQuiz = useDeferredValue(useAppSelector(selectLastQuiz));
-  return (
-    <Overview navigation={navigation} memorizedIds={memorizedIds} due={due} lastQuiz={lastQuiz} />
-  );
-}
-
-interface Props extends TabProps {
-  memorizedIds: readonly number[];
-  due: number;
-  lastQuiz: QuizAttempt | undefined;
-}
-
-const Overview = memo(function Overview({
-  navigation,
-  memorizedIds,
-  due,
-  lastQuiz,
-}: Props): ReactElement {
+  const state = useStateInView();
+  const memorizedIds = selectMemorizedIds(state);
+  const due = selectDueCount(state);
+  const lastQuiz = selectLastQuiz(state);
   const space = useCardSpace(RESERVED);
   const heartWidth = Math.max(150, Math.min(space.width - SIDE_MARGINS, space.height, 420));
 
@@ -93,7 +74,7 @@ const Overview = memo(function Overview({
       </ButtonRow>
     </Page>
   );
-});
+}
 
 const styles = StyleSheet.create({
   card: { flexGrow: 1 },

@@ -1,3 +1,5 @@
+import { lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import type { QuizAttempt } from '../../core/records';
 import { dueIds, memorizedIds, studiedIds } from '../../domain/queue';
 import type { RootState } from './reducer';
@@ -7,8 +9,11 @@ export const selectDueCount = (state: RootState): number =>
 
 export const selectStudiedCount = (state: RootState): number => studiedIds(state.progress).length;
 
-/** A new array at every call: select it with `shallowEqual`. */
-export const selectMemorizedIds = (state: RootState): number[] => memorizedIds(state.progress);
+/** The same array for as long as the same Names are memorized. */
+export const selectMemorizedIds = lruMemoize(
+  (state: RootState): number[] => memorizedIds(state.progress),
+  { resultEqualityCheck: shallowEqual },
+);
 
 export const selectLastQuiz = (state: RootState): QuizAttempt | undefined =>
   state.quizAttempts[state.quizAttempts.length - 1];

@@ -1,13 +1,14 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
-import { PALETTES, type Colors } from '../../../core/theme/colors';
 import { TYPE, type TypeVariant } from '../../../core/theme/scale';
 import { textSize } from '../../theme/text';
 import { themedStyles } from '../../theme/themedStyles';
 
+const INKS = ['text', 'secondary', 'primary', 'onPrimary', 'onHeader', 'error', 'info'] as const;
+
 interface Props extends TextProps {
   variant?: TypeVariant;
-  color?: keyof Colors;
+  color?: (typeof INKS)[number];
   centered?: boolean;
 }
 
@@ -33,24 +34,19 @@ export function Txt({
 }
 
 function styleEach<Key extends string>(
-  keys: Record<Key, unknown>,
+  keys: readonly Key[],
   style: (key: Key) => TextStyle,
 ): Record<Key, TextStyle> {
-  return Object.fromEntries((Object.keys(keys) as Key[]).map((key) => [key, style(key)])) as Record<
-    Key,
-    TextStyle
-  >;
+  return Object.fromEntries(keys.map((key) => [key, style(key)])) as Record<Key, TextStyle>;
 }
 
 const variants = StyleSheet.create(
-  styleEach(TYPE, (variant) => {
+  styleEach(Object.keys(TYPE) as TypeVariant[], (variant) => {
     const { size, line, weight } = TYPE[variant];
     return { ...textSize(size, line, MAX_SCALE[variant]), fontWeight: weight, flexShrink: 1 };
   }),
 );
 
-const useInks = themedStyles((colors) =>
-  styleEach(PALETTES.light, (key) => ({ color: colors[key] })),
-);
+const useInks = themedStyles((colors) => styleEach(INKS, (key) => ({ color: colors[key] })));
 
 const styles = StyleSheet.create({ centered: { textAlign: 'center' } });

@@ -1,6 +1,6 @@
 import { memo, type ReactElement } from 'react';
 import { Platform, StyleSheet, View, type GestureResponderEvent } from 'react-native';
-import Svg, { Path } from 'react-native-svg';
+import Svg, { G, Path } from 'react-native-svg';
 import { NAME_COUNT } from '../../../core/content';
 import { nearestSegment } from '../../../core/heart';
 import { TOUCH_TARGET } from '../../../core/theme/scale';
@@ -26,14 +26,12 @@ const Segment = memo(function Segment({
       testID={`heart-segment-${nameId}`}
       d={HEART.segments[nameId - 1]!.path}
       fill={filled ? colors.primary : colors.border}
-      stroke={colors.card}
-      strokeWidth={2}
     />
   );
 });
 
 /** Segments are smaller than a thumb, so a tap opens the nearest filled one within a thumb's reach. */
-export const Heart = memo(function Heart({ width, memorizedIds }: Props): ReactElement {
+export function Heart({ width, memorizedIds }: Props): ReactElement {
   const colors = useColors();
   const openName = useOpenName();
   const scale = width / HEART.width;
@@ -58,9 +56,11 @@ export const Heart = memo(function Heart({ width, memorizedIds }: Props): ReactE
         height={HEART.height * scale}
         viewBox={`0 0 ${HEART.width} ${HEART.height}`}
       >
-        {HEART.segments.map((_, index) => (
-          <Segment key={index} nameId={index + 1} filled={memorizedIds.includes(index + 1)} />
-        ))}
+        <G stroke={colors.card} strokeWidth={2}>
+          {HEART.segments.map((_, index) => (
+            <Segment key={index} nameId={index + 1} filled={memorizedIds.includes(index + 1)} />
+          ))}
+        </G>
         <Path
           d={HEART.outline}
           fill="none"
@@ -71,7 +71,7 @@ export const Heart = memo(function Heart({ width, memorizedIds }: Props): ReactE
       </Svg>
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   // A phone gives a touch's place within the child that was touched, so no child may be.
