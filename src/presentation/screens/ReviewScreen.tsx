@@ -56,7 +56,6 @@ export function ReviewScreen({ navigation }: ScreenProps<'Review'>): ReactElemen
   }
   return (
     <Flashcard
-      key={nameId}
       nameId={nameId}
       progress={{
         label: `${practice ? 'Practice' : 'Card'} ${grades.length + 1} of ${nameIds.length}`,

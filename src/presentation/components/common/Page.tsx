@@ -11,7 +11,7 @@ export const SCROLLING: ScrollViewProps = {
 interface Props {
   children: ReactNode;
   centered?: boolean;
-  /** Scrolls to the end when it turns true, for an answer that large text has pushed out of view. */
+  /** Scrolls to the end while it is true, for an answer that large text has pushed out of view. */
   showEnd?: boolean;
 }
 
@@ -21,7 +21,10 @@ export function Page({ children, centered, showEnd }: Props): ReactElement {
   const scroller = useRef<ScrollView>(null);
 
   useEffect(() => {
-    if (showEnd) scroller.current?.scrollToEnd({ animated: false });
+    if (!showEnd) return;
+    const view = scroller.current;
+    view?.scrollToEnd({ animated: false });
+    return () => view?.scrollTo({ y: 0, animated: false });
   }, [showEnd]);
 
   return (

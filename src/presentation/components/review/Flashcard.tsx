@@ -27,20 +27,21 @@ interface Props {
 }
 
 /**
- * One Name to recall; give each its own `key`. "Show" and the grades never share a place on the
+ * One Name to recall. "Show" and the grades never share a place on the
  * screen, so the second tap of a double tap lands on nothing and no tap has to be timed.
  */
 export function Flashcard({ nameId, progress, onGrade }: Props): ReactElement {
   const surfaces = useSurfaces();
   const { calligraphy, padding } = cardLayout(useCardSpace(RESERVED), false);
-  const [shown, setShown] = useState(false);
-  const graded = useRef(false);
+  const [shownId, setShownId] = useState<number>();
+  const shown = shownId === nameId;
+  const gradedId = useRef<number>(undefined);
   const { transliteration, meaning } = nameById(nameId);
   useAnnouncement(shown ? `${transliteration}, ${meaning}` : undefined);
 
   function grade(answer: Grade): void {
-    if (graded.current) return;
-    graded.current = true;
+    if (gradedId.current === nameId) return;
+    gradedId.current = nameId;
     onGrade(answer);
   }
 
@@ -64,7 +65,7 @@ export function Flashcard({ nameId, progress, onGrade }: Props): ReactElement {
                 <Txt variant="small" color="secondary" centered>
                   Recall its meaning, then check.
                 </Txt>
-                <Button icon="show" label="Show" onPress={() => setShown(true)} />
+                <Button icon="show" label="Show" onPress={() => setShownId(nameId)} />
               </>
             )}
           </View>
