@@ -1,4 +1,4 @@
-/* What the web twins of Touchable and Pager need beyond React Native's styles. */
+/* What the web twins need beyond React Native's styles. */
 
 /* A button starts as react-native-web's View does. */
 button {
@@ -33,6 +33,13 @@ button:enabled:active {
     transform: scale(1);
     opacity: 0.7;
   }
+}
+
+.cover {
+  position: absolute;
+  width: 100%;
+  height: 100%;
+  object-fit: cover;
 }
 
 .deck {

@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
-import { Image, View } from 'react-native';
+import { View } from 'react-native';
 import { pictureCaptionOf } from '../../../data/content/artwork';
 import { pictureSource } from '../../../data/content/assets';
 import { nameById } from '../../../data/content/names';
 import { themedStyles } from '../../theme/themedStyles';
+import { CoverImage } from './CoverImage';
 
 interface Props {
   nameId: number;
@@ -16,14 +17,10 @@ export function Picture({ nameId, minHeight, onError }: Props): ReactElement {
   const styles = useStyles();
   return (
     <View style={[styles.frame, { minHeight }]}>
-      <Image
-        accessible
-        accessibilityLabel={pictureCaptionOf(nameId)}
+      <CoverImage
         source={pictureSource(nameById(nameId).imageAsset)}
-        resizeMode="cover"
-        fadeDuration={0}
+        label={pictureCaptionOf(nameId)}
         onError={onError}
-        style={styles.picture}
       />
     </View>
   );
@@ -31,5 +28,4 @@ export function Picture({ nameId, minHeight, onError }: Props): ReactElement {
 
 const useStyles = themedStyles((colors) => ({
   frame: { flexGrow: 1, backgroundColor: colors.primaryTint },
-  picture: { position: 'absolute', width: '100%', height: '100%' },
 }));
