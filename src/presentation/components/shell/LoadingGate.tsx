@@ -8,6 +8,7 @@ import { load } from '../../store/commands';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { Dialog } from '../common/Dialog';
 import { useSurfaces } from '../common/surfaces';
+import { FontWarmUp } from './FontWarmUp';
 import { Trouble } from './Trouble';
 
 /** Holds the screens back until the fonts and the saved state are in. */
@@ -46,6 +47,7 @@ export function LoadingGate({ children }: { children: ReactNode }): ReactElement
   return (
     <>
       {children}
+      <FontWarmUp />
       {damageFound && (
         <Dialog
           icon="warning"
