@@ -1,13 +1,14 @@
 import {
   Fragment,
   startTransition,
+  useDeferredValue,
   useEffect,
   useRef,
   useState,
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
 import { SCROLLING } from './Page';
 import { useSurfaces } from './surfaces';
@@ -40,8 +41,12 @@ export function List<Item>({
 }: Props<Item>): ReactElement {
   const surfaces = useSurfaces();
   const scroller = useRef<ScrollView>(null);
+  // Hiding the last list's rows is quicker than removing them, which is left to the background.
+  const [lastKey, lastItems] = [useDeferredValue(listKey), useDeferredValue(items)];
+  const replacing = lastKey !== listKey;
   const [drawn, setDrawn] = useState({ listKey, count: batch });
-  if (drawn.listKey !== listKey) setDrawn({ listKey, count: batch });
+  if (drawn.listKey !== lastKey) setDrawn({ listKey: lastKey, count: batch });
+  const rest = (replacing ? lastItems : items).slice(batch, drawn.count);
   const whole = drawn.count >= items.length;
 
   useEffect(() => {
@@ -58,6 +63,11 @@ export function List<Item>({
     scroller.current?.scrollTo({ y: 0, animated: false });
   }, [listKey]);
 
+  /** Keyed by place, so that a new list reuses the rows on screen. */
+  function row(item: Item, place: number): ReactElement {
+    return <Fragment key={place}>{renderItem(item)}</Fragment>;
+  }
+
   return (
     <ScrollView
       ref={scroller}
@@ -66,13 +76,17 @@ export function List<Item>({
       contentContainerStyle={[surfaces.column, styles.rows]}
     >
       {header}
-      {/* Keyed by place, so that a new list reuses the rows on screen. */}
-      {items.slice(0, drawn.count).map((item, index) => (
-        <Fragment key={index}>{renderItem(item)}</Fragment>
-      ))}
+      {items.slice(0, batch).map(row)}
+      {rest.length > 0 && (
+        <View style={[styles.rest, replacing && styles.hidden]}>{rest.map(row)}</View>
+      )}
       {whole && footer}
     </ScrollView>
   );
 }
 
-const styles = StyleSheet.create({ rows: { paddingTop: SPACE.sm, gap: SPACE.sm } });
+const styles = StyleSheet.create({
+  rows: { paddingTop: SPACE.sm, gap: SPACE.sm },
+  rest: { gap: SPACE.sm },
+  hidden: { display: 'none' },
+});
