@@ -76,6 +76,33 @@ test('a peek at the next card marks nothing', async ({ page, finger }) => {
   await expectHome(page, 0, 0);
 });
 
+test('going back before the glide ends still marks the card that was left', async ({
+  page,
+  finger,
+}) => {
+  await launch(page);
+  await button(page, 'Learn').tap();
+  await expectDeckOn(page, 1);
+  await button(page, 'Back').evaluate((back: HTMLElement) =>
+    addEventListener('touchend', () => back.click()),
+  );
+  await finger.swipe('next');
+  await expectHome(page, 0, 1);
+  expect(await studiedIds(page)).toEqual([1]);
+});
+
+test('a mouse wheel turns one card at a time', async ({ page }) => {
+  await launch(page);
+  await button(page, 'Learn').tap();
+  await expectDeckOn(page, 1);
+  await card(page, 1).hover();
+  for (const nameId of [2, 3, 4]) {
+    await page.mouse.wheel(300 * (nameId - 1) ** 2, 0);
+    await expectDeckOn(page, nameId);
+  }
+  expect(await studiedIds(page)).toEqual([1, 2, 3]);
+});
+
 test('a hard fling moves one card', async ({ page, finger }) => {
   await launch(page);
   await button(page, 'Learn').tap();

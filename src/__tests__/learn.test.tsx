@@ -2,8 +2,10 @@ import { fireEvent, screen, within } from '@testing-library/react-native';
 import { pictureCaptionOf } from '../data/content/artwork';
 import {
   control,
+  endGlide,
   fakeTimeouts,
   filledSegments,
+  flickTo,
   goToTab,
   open,
   openDetail,
@@ -19,6 +21,8 @@ import { firstRows, row, saved, standInDevice } from './support/standIns';
 fakeTimeouts();
 
 const studied = (device) => (device.storage.read('progress') ?? []).map(({ nameId }) => nameId);
+
+const drawnCards = () => shownIds('card', { includeHiddenElements: true });
 
 test('check 1: a fresh install has an empty heart, nothing due and no quiz', async () => {
   await open();
@@ -100,10 +104,36 @@ test('Learn reopens on a later day at the lowest unstudied Name, with its neighb
   await press('Learn');
   await wait(1000);
   expect(shownIds('card')).toEqual([10]);
-  const drawn = screen.getAllByTestId(/^card-/, { includeHiddenElements: true });
-  expect(drawn.map((card) => card.props.testID)).toEqual(
-    [8, 9, 10, 11, 12].map((id) => `card-${id}`),
-  );
+  expect(drawnCards()).toEqual([8, 9, 10, 11, 12]);
+});
+
+describe('while the deck glides', () => {
+  async function openOnName10() {
+    const device = await open(standInDevice(saved({ progress: firstRows(9) })));
+    await press('Learn');
+    await wait(1000);
+    return device;
+  }
+
+  test('the card that was left is saved, and no new card is drawn', async () => {
+    const device = await openOnName10();
+    await flickTo(11);
+    await wait(200);
+    expect(studied(device)).toContain(10);
+    expect(drawnCards()).toEqual([8, 9, 10, 11, 12]);
+    await endGlide();
+    await wait(200);
+    expect(drawnCards()).toEqual([9, 10, 11, 12, 13]);
+  });
+
+  test('turns that never let it rest still find their neighbours drawn', async () => {
+    await openOnName10();
+    for (const id of [11, 12, 13, 14, 13, 12, 11, 10, 9, 8, 7]) {
+      await flickTo(id);
+      expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
+      expect(drawnCards()).toHaveLength(5);
+    }
+  });
 });
 
 test('the closing page lets Name 99 be left, and then Learn opens on Name 1', async () => {

@@ -40,10 +40,22 @@ export const press = (name, role = 'button') => tap(control(name, role));
 
 export const goToTab = (label) => tap(screen.getAllByLabelText(label).at(-1));
 
-/** The pager reports that it has come to rest on the card of this Name; 100 is the closing page. */
-export async function swipeTo(nameId) {
-  fireEvent(screen.getByTestId('deck'), 'pageSelected', { nativeEvent: { position: nameId - 1 } });
+async function pagerReports(event, nativeEvent) {
+  fireEvent(screen.getByTestId('deck'), event, { nativeEvent });
   await settle();
+}
+
+/** The finger lifts, and the deck glides on toward the card of this Name; 100 is the closing page. */
+export async function flickTo(nameId) {
+  await pagerReports('pageScrollStateChanged', { pageScrollState: 'settling' });
+  await pagerReports('pageSelected', { position: nameId - 1 });
+}
+
+export const endGlide = () => pagerReports('pageScrollStateChanged', { pageScrollState: 'idle' });
+
+export async function swipeTo(nameId) {
+  await flickTo(nameId);
+  await endGlide();
 }
 
 export async function openDetail(nameId) {
@@ -63,9 +75,9 @@ export async function setAppState(state) {
 }
 
 /** The Name ids in the test ids that begin with `prefix`, of what can be seen. */
-export function shownIds(prefix) {
+export function shownIds(prefix, options) {
   return screen
-    .queryAllByTestId(new RegExp(`^${prefix}-\\d+$`))
+    .queryAllByTestId(new RegExp(`^${prefix}-\\d+$`), options)
     .map((element) => Number(element.props.testID.split('-').at(-1)));
 }
 

@@ -1,4 +1,4 @@
-import { useDeferredValue, useRef, useState, type ReactElement } from 'react';
+import { startTransition, useEffect, useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { NAME_COUNT } from '../../core/content';
 import { useCardSpace } from '../components/card/useCardSpace';
@@ -8,6 +8,7 @@ import { DECK_MARGINS, DeckCard } from '../components/learn/DeckCard';
 import { CONTROLS_HEIGHT, DeckControls } from '../components/learn/DeckControls';
 import { Pager } from '../components/learn/Pager';
 import { MOST_DRAWN, type PagerHandle } from '../components/learn/pagerTypes';
+import { afterFrame } from '../hooks/afterFrame';
 import { useCardSound } from '../hooks/useCardSound';
 import { openingPage, turnPage } from '../store/commands';
 import { useAppDispatch } from '../store/hooks';
@@ -16,8 +17,8 @@ import type { ScreenProps } from './routes';
 const PAGE_COUNT = NAME_COUNT + 1;
 
 /**
- * Five pages around the one that React has caught up to, so drawing the next card never holds up a
- * swipe. On entry there is only the current page, so that it shows as soon as it can.
+ * Five pages around the one where the deck last rested, so drawing the next card never holds up a
+ * glide. On entry there is only the current page, so that it shows as soon as it can.
  */
 function drawnPages(page: number, caughtUpTo: number | null): number[] {
   if (caughtUpTo === null) return [page];
@@ -33,16 +34,24 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
   const [initialPage] = useState(() => dispatch(openingPage()));
   const [page, setPage] = useState(initialPage);
   const latestPage = useRef(initialPage);
-  const caughtUpTo = useDeferredValue<number | null>(page, null);
+  const [restedOn, setRestedOn] = useState(initialPage);
+  const [caughtUpTo, setCaughtUpTo] = useState<number | null>(null);
   const pager = useRef<PagerHandle>(null);
   const space = useCardSpace(CONTROLS_HEIGHT + DECK_MARGINS);
   const onMove = useCardSound(page < NAME_COUNT ? page + 1 : undefined);
 
+  // A turn takes three steps, each short enough for a frame: save, move the counter, draw a far card.
   function onPage(next: number): void {
     dispatch(turnPage(latestPage.current, next));
     latestPage.current = next;
-    setPage(next);
+    startTransition(() => setPage(next));
   }
+
+  function onRest(): void {
+    startTransition(() => setRestedOn(latestPage.current));
+  }
+
+  useEffect(() => afterFrame(() => setCaughtUpTo(restedOn)), [restedOn]);
 
   function step(pages: number): void {
     pager.current?.goTo(Math.min(Math.max(latestPage.current + pages, 0), NAME_COUNT));
@@ -69,6 +78,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
         renderPage={renderPage}
         onPage={onPage}
         onMove={onMove}
+        onRest={onRest}
       />
       <DeckControls page={page} onPrevious={() => step(-1)} onNext={() => step(1)} />
     </View>

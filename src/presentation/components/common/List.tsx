@@ -1,6 +1,5 @@
 import {
   Fragment,
-  startTransition,
   useDeferredValue,
   useEffect,
   useRef,
@@ -10,6 +9,7 @@ import {
 } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
+import { afterFrame } from '../../hooks/afterFrame';
 import { SCROLLING } from './Page';
 import { useSurfaces } from './surfaces';
 
@@ -51,12 +51,9 @@ export function List<Item>({
 
   useEffect(() => {
     if (whole) return;
-    const frame = requestAnimationFrame(() =>
-      startTransition(() =>
-        setDrawn((now) => (now === drawn ? { ...now, count: now.count + batch } : now)),
-      ),
+    return afterFrame(() =>
+      setDrawn((now) => (now === drawn ? { ...now, count: now.count + batch } : now)),
     );
-    return () => cancelAnimationFrame(frame);
   }, [batch, drawn, whole]);
 
   useEffect(() => {

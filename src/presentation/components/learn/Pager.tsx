@@ -13,6 +13,7 @@ export function Pager({
   renderPage,
   onPage,
   onMove,
+  onRest,
 }: PagerProps): ReactElement {
   const pager = useRef<PagerView>(null);
   const reducedMotion = useReducedMotion();
@@ -33,6 +34,9 @@ export function Pager({
       offscreenPageLimit={2}
       onPageSelected={(event) => onPage(event.nativeEvent.position)}
       onPageScroll={onMove}
+      onPageScrollStateChanged={({ nativeEvent }) => {
+        if (nativeEvent.pageScrollState !== 'settling') onRest();
+      }}
     >
       {Array.from({ length: count }, (_, page) => (
         <View key={page} collapsable={false} aria-hidden={page !== current} style={styles.fill}>

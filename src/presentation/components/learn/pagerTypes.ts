@@ -22,4 +22,6 @@ export interface PagerProps {
   onPage: (page: number) => void;
   /** Called all the while that the pages move. */
   onMove: () => void;
+  /** Called when a glide ends, or a finger stops it. */
+  onRest: () => void;
 }
