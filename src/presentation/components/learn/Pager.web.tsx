@@ -49,9 +49,9 @@ export function Pager({
 
   /** A turn is reported only when the glide ends or is cut short, so nothing is redrawn during it. */
   function settle(): void {
-    const { scrollLeft, clientWidth } = scroller.current!;
+    const deck = scroller.current;
     // The position means nothing while the screen is covered or the window changes size.
-    if (Math.abs(clientWidth - width) <= 1) reach(Math.round(scrollLeft / width));
+    if (deck && Math.abs(deck.clientWidth - width) <= 1) reach(Math.round(deck.scrollLeft / width));
   }
 
   useLayoutEffect(() => jumpTo(scroller.current!, reached.current, width), [width]);
@@ -73,8 +73,9 @@ export function Pager({
       className="deck"
       style={{ '--page-width': `${width}px` } as CSSProperties}
       onScroll={onMove}
+      // The event comes inside a frame, which the turn would make late.
       // eslint-disable-next-line react/no-unknown-property -- React 19 has it, and the rule does not know yet.
-      onScrollEnd={settle}
+      onScrollEnd={() => setTimeout(settle)}
       onTouchStart={settle}
     >
       {Array.from({ length: count }, (_, page) => (
