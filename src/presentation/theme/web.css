@@ -26,6 +26,8 @@ button:enabled {
 
 button:enabled:active {
   transform: scale(0.95);
+  /* A brisk tap turns this on only as it ends, so an animation would start in the result's frame. */
+  transition: none;
 }
 
 @media (prefers-reduced-motion) {
