@@ -46,21 +46,26 @@ button:enabled:active {
 
 .deck {
   flex: 1;
-  display: flex;
-  position: relative;
+  contain: strict;
   overflow: auto hidden;
   overscroll-behavior-x: contain;
   scroll-snap-type: x mandatory;
   scrollbar-width: none;
 }
 
-.deck-stop {
-  flex: 0 0 var(--page-width);
-  scroll-snap-stop: always;
+.deck-track {
+  position: absolute;
+  height: 100%;
+  contain: strict;
 }
 
-.deck-stop.near {
+.deck-stop {
+  position: absolute;
+  left: calc(var(--page) * var(--page-width));
+  width: var(--page-width);
+  height: 100%;
   scroll-snap-align: start;
+  scroll-snap-stop: always;
 }
 
 .deck-page {

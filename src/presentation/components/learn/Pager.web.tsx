@@ -13,11 +13,14 @@ import { MOST_DRAWN, type PagerProps } from './pagerTypes';
 /** A page takes over the elements of the one that it replaces, which costs far less than new ones. */
 const slotOf = (page: number): number => page % MOST_DRAWN;
 
-/** A hard fling can carry past a snap stop, so only this page and its neighbours can be snapped to. */
+/**
+ * A hard fling can carry past a snap stop, so there are only three: at this page and its neighbours.
+ * A stop stays with its page, because Chromium follows the one that it has snapped to.
+ */
 function snapAround(deck: HTMLElement, page: number): void {
-  deck.querySelectorAll('.deck-stop').forEach((stop, other) => {
-    stop.classList.toggle('near', Math.abs(other - page) <= 1);
-  });
+  const stops = [...deck.querySelectorAll<HTMLElement>('.deck-stop')];
+  for (const near of [page - 1, page, page + 1])
+    stops.at(near % stops.length)!.style.setProperty('--page', String(near));
 }
 
 function jumpTo(deck: HTMLElement, page: number, width: number): void {
@@ -78,9 +81,11 @@ export function Pager({
       onScrollEnd={() => setTimeout(settle)}
       onTouchStart={settle}
     >
-      {Array.from({ length: count }, (_, page) => (
-        <div key={page} className="deck-stop" />
-      ))}
+      <div className="deck-track" style={{ width: count * width }}>
+        <div className="deck-stop" />
+        <div className="deck-stop" />
+        <div className="deck-stop" />
+      </div>
       {[...drawn]
         .sort((a, b) => slotOf(a) - slotOf(b))
         .map((page) => (
