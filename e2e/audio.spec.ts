@@ -72,8 +72,13 @@ test('with autoplay, ten fast swipes play only the last card', async ({ page, fi
 
   // The app's clock gives each card 200 ms, however long the machine takes over the swipe.
   await pauseClock(page);
-  for (let nameId = 1; nameId <= 10; nameId++) {
-    await swipeDeck(page, finger, nameId, nameId + 1);
+  for (let nameId = 2; nameId <= 11; nameId++) {
+    await finger.swipe('next');
+    // The pager reports a turn from a timer with no delay, which a paused clock holds back.
+    await expect(async () => {
+      await page.clock.runFor(0);
+      expect(await text(page, `${nameId} / 99`).isVisible()).toBe(true);
+    }).toPass({ intervals: [50] });
     await page.clock.runFor(200);
   }
   await page.clock.resume();
