@@ -85,7 +85,7 @@ export function AllNamesScreen(): ReactElement {
         testID="name-list"
         items={ids}
         listKey={`${memorized} ${text}`}
-        renderItem={(nameId) => <NameRow nameId={nameId} />}
+        renderItem={(nameId) => <NameRow key={nameId} nameId={nameId} />}
         batch={7}
         footer={ids.length === 0 && <NoNames text={text} memorized={memorized} />}
       />

@@ -1,5 +1,4 @@
 import {
-  Fragment,
   useDeferredValue,
   useEffect,
   useRef,
@@ -15,7 +14,7 @@ import { useSurfaces } from './surfaces';
 
 interface Props<Item> {
   items: readonly Item[];
-  /** Should give a memoized row, since it is called again as the list grows. */
+  /** Should give a keyed, memoized row, since it is called again as the list grows. */
   renderItem: (item: Item) => ReactElement;
   /** How many rows are drawn at once: about a screenful. */
   batch: number;
@@ -60,11 +59,6 @@ export function List<Item>({
     scroller.current?.scrollTo({ y: 0, animated: false });
   }, [listKey]);
 
-  /** Keyed by place, so that a new list reuses the rows on screen. */
-  function row(item: Item, place: number): ReactElement {
-    return <Fragment key={place}>{renderItem(item)}</Fragment>;
-  }
-
   return (
     <ScrollView
       ref={scroller}
@@ -73,9 +67,9 @@ export function List<Item>({
       contentContainerStyle={[surfaces.column, styles.rows]}
     >
       {header}
-      {items.slice(0, batch).map(row)}
+      {items.slice(0, batch).map(renderItem)}
       {rest.length > 0 && (
-        <View style={[styles.rest, replacing && styles.hidden]}>{rest.map(row)}</View>
+        <View style={[styles.rest, replacing && styles.hidden]}>{rest.map(renderItem)}</View>
       )}
       {whole && footer}
     </ScrollView>

@@ -39,7 +39,9 @@ export function VersesTab({ nameId }: { nameId: number }): ReactElement {
     <List
       testID="verse-list"
       items={verses}
-      renderItem={(verse) => <VerseRow verse={verse} positions={name.verseWords[verse.id]} />}
+      renderItem={(verse) => (
+        <VerseRow key={verse.id} verse={verse} positions={name.verseWords[verse.id]} />
+      )}
       batch={2}
       header={
         <View style={styles.header}>
