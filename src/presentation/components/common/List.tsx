@@ -40,7 +40,7 @@ export function List<Item>({
 }: Props<Item>): ReactElement {
   const surfaces = useSurfaces();
   const scroller = useRef<ScrollView>(null);
-  // Hiding the last list's rows is quicker than removing them, which is left to the background.
+  // The last list's rows are hidden at once, and removed in the background.
   const [lastKey, lastItems] = [useDeferredValue(listKey), useDeferredValue(items)];
   const replacing = lastKey !== listKey;
   const [drawn, setDrawn] = useState({ listKey, count: batch });
@@ -69,7 +69,7 @@ export function List<Item>({
       {header}
       {items.slice(0, batch).map(renderItem)}
       {rest.length > 0 && (
-        <View style={[styles.rest, replacing && styles.hidden]}>{rest.map(renderItem)}</View>
+        <View style={[styles.rest, replacing && surfaces.hidden]}>{rest.map(renderItem)}</View>
       )}
       {whole && footer}
     </ScrollView>
@@ -79,5 +79,4 @@ export function List<Item>({
 const styles = StyleSheet.create({
   rows: { paddingTop: SPACE.sm, gap: SPACE.sm },
   rest: { gap: SPACE.sm },
-  hidden: { display: 'none' },
 });

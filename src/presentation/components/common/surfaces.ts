@@ -29,4 +29,6 @@ export const useSurfaces = themedStyles((colors) => ({
     gap: SPACE.md,
   },
   fill: { flex: 1 },
+  /** Hiding is quicker than removing, and than making again. */
+  hidden: { display: 'none' },
 }));

@@ -58,20 +58,17 @@ export function Flashcard({ nameId, progress, onGrade }: Props): ReactElement {
             aria-live={Platform.OS === 'web' ? 'polite' : undefined}
             style={[styles.answer, styles.centre]}
           >
-            {shown ? (
-              <NameTitle nameId={nameId} />
-            ) : (
-              <>
-                <Txt variant="small" color="secondary" centered>
-                  Recall its meaning, then check.
-                </Txt>
-                <Button icon="show" label="Show" onPress={() => setShownId(nameId)} />
-              </>
-            )}
+            {shown && <NameTitle nameId={nameId} />}
+            <View style={[styles.prompt, shown && surfaces.hidden]}>
+              <Txt variant="small" color="secondary" centered>
+                Recall its meaning, then check.
+              </Txt>
+              <Button icon="show" label="Show" onPress={() => setShownId(nameId)} />
+            </View>
           </View>
         </HeroCard>
       </Page>
-      <GradeBar onGrade={shown ? grade : undefined} />
+      <GradeBar shown={shown} onGrade={grade} />
     </View>
   );
 }
@@ -79,5 +76,6 @@ export function Flashcard({ nameId, progress, onGrade }: Props): ReactElement {
 const styles = StyleSheet.create({
   grow: { flexGrow: 1 },
   centre: { justifyContent: 'center' },
-  answer: { minHeight: 96, gap: SPACE.sm },
+  answer: { minHeight: 96 },
+  prompt: { gap: SPACE.sm },
 });
