@@ -8,6 +8,7 @@ import {
   restart,
   setAppState,
   shownIds,
+  tap,
 } from './support/app';
 import { firstRows, row, saved, standInDevice } from './support/standIns';
 
@@ -108,4 +109,16 @@ test('with nothing studied, practice is disabled beside a way to Learn', async (
   expect(control('Practice anyway')).toBeDisabled();
   await press('Learn');
   expect(shownIds('card')).toEqual([1]);
+});
+
+test('a second tap that lands before the screen catches up grades no unseen Name', async () => {
+  await openReview([row(1), row(2)]);
+  await press('Show');
+  const knewIt = control('Knew it');
+  await tap(knewIt);
+  await tap(knewIt);
+
+  expect(screen.getByText('Card 2 of 2')).toBeVisible();
+  await answer('Forgot');
+  expect(screen.getByText('Reviewed 2, knew 1')).toBeVisible();
 });

@@ -40,7 +40,8 @@ export function Flashcard({ nameId, progress, onGrade }: Props): ReactElement {
   useAnnouncement(shown ? `${transliteration}, ${meaning}` : undefined);
 
   function grade(answer: Grade): void {
-    if (gradedId.current === nameId) return;
+    // A tap can arrive after the grades were hidden, since a phone's screen runs a frame behind.
+    if (!shown || gradedId.current === nameId) return;
     gradedId.current = nameId;
     onGrade(answer);
   }
