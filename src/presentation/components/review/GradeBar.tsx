@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SPACE, TYPE } from '../../../core/theme/scale';
 import type { Grade } from '../../../domain/progress';
@@ -11,12 +11,16 @@ interface Props {
   onGrade: (grade: Grade) => void;
 }
 
-/** The two grades. While they are hidden it keeps its height, so nothing else can take their place. */
+/** The grades' room on the screen. It stays while they are away, so nothing else can take their place. */
+export function GradeRoom({ children }: PropsWithChildren): ReactElement {
+  const growth = TYPE.strong.line * (textScale(useWindowDimensions()) - 1);
+  return <View style={{ minHeight: BUTTON_HEIGHT + growth + SPACE.lg }}>{children}</View>;
+}
+
 export function GradeBar({ shown, onGrade }: Props): ReactElement {
   const surfaces = useSurfaces();
-  const growth = TYPE.strong.line * (textScale(useWindowDimensions()) - 1);
   return (
-    <View style={{ minHeight: BUTTON_HEIGHT + growth + SPACE.lg }}>
+    <GradeRoom>
       <View style={[surfaces.column, styles.bar, !shown && surfaces.hidden]}>
         <Button
           kind="secondary"
@@ -26,7 +30,7 @@ export function GradeBar({ shown, onGrade }: Props): ReactElement {
         />
         <Button label="Knew it" onPress={() => onGrade('knew')} style={surfaces.fill} />
       </View>
-    </View>
+    </GradeRoom>
   );
 }
 

@@ -7,7 +7,7 @@ import { Button } from '../common/Button';
 import { EmptyState } from '../common/EmptyState';
 import { Page } from '../common/Page';
 import { useSurfaces } from '../common/surfaces';
-import { GradeBar } from './GradeBar';
+import { GradeRoom } from './GradeBar';
 
 interface Props {
   grades: readonly Grade[];
@@ -37,7 +37,7 @@ export function Summary({ grades, practice, onContinue, onHome }: Props): ReactE
           onPress={onHome}
         />
       </Page>
-      <GradeBar />
+      <GradeRoom />
     </View>
   );
 }
