@@ -1,4 +1,5 @@
 import { fireEvent, screen, within } from '@testing-library/react-native';
+import React from 'react';
 import { pictureCaptionOf } from '../data/content/artwork';
 import {
   control,
@@ -130,6 +131,21 @@ describe('while the deck glides', () => {
     await openOnName10();
     for (const id of [11, 12, 13, 14, 13, 12, 11, 10, 9, 8, 7]) {
       await flickTo(id);
+      expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
+      expect(drawnCards()).toHaveLength(5);
+    }
+  });
+});
+
+describe('on a phone too busy for background work', () => {
+  beforeEach(() => void jest.spyOn(React, 'startTransition').mockImplementation(() => {}));
+  afterEach(() => jest.mocked(React.startTransition).mockRestore());
+
+  test('each turn still finds its neighbours drawn', async () => {
+    await open(standInDevice(saved({ progress: firstRows(9) })));
+    await press('Learn');
+    for (const id of [11, 12, 13, 14, 15, 14, 13, 12, 11, 10, 9, 8, 7]) {
+      await swipeTo(id);
       expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
       expect(drawnCards()).toHaveLength(5);
     }

@@ -15,6 +15,12 @@ import { useAppDispatch } from '../store/hooks';
 import type { ScreenProps } from './routes';
 
 const PAGE_COUNT = NAME_COUNT + 1;
+const EACH_SIDE = Math.floor(MOST_DRAWN / 2);
+
+/** Whether the pages drawn around `middle` include both neighbours of `page`. */
+function isWellInside(page: number, middle: number | null): boolean {
+  return middle !== null && Math.abs(page - middle) < EACH_SIDE;
+}
 
 /**
  * Five pages around the one where the deck last rested, so drawing the next card never holds up a
@@ -22,8 +28,7 @@ const PAGE_COUNT = NAME_COUNT + 1;
  */
 function drawnPages(page: number, caughtUpTo: number | null): number[] {
   if (caughtUpTo === null) return [page];
-  const middle = Math.abs(page - caughtUpTo) < 2 ? caughtUpTo : page;
-  const first = middle - Math.floor(MOST_DRAWN / 2);
+  const first = (isWellInside(page, caughtUpTo) ? caughtUpTo : page) - EACH_SIDE;
   return Array.from({ length: MOST_DRAWN }, (_, step) => first + step).filter(
     (other) => other >= 0 && other < PAGE_COUNT,
   );
@@ -44,7 +49,10 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
   function onPage(next: number): void {
     dispatch(turnPage(latestPage.current, next));
     latestPage.current = next;
-    startTransition(() => setPage(next));
+    if (isWellInside(next, caughtUpTo)) return startTransition(() => setPage(next));
+    // Fast swipes can hold off background work for seconds, and the next one would find no card.
+    setPage(next);
+    setCaughtUpTo(next);
   }
 
   function onRest(): void {
