@@ -25,6 +25,11 @@ const studied = (device) => (device.storage.read('progress') ?? []).map(({ nameI
 
 const drawnCards = () => shownIds('card', { includeHiddenElements: true });
 
+function expectDrawnAround(id) {
+  expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
+  expect(drawnCards()).toHaveLength(5);
+}
+
 test('check 1: a fresh install has an empty heart, nothing due and no quiz', async () => {
   await open();
   expect(screen.getAllByTestId(/^heart-segment-/)).toHaveLength(99);
@@ -131,8 +136,7 @@ describe('while the deck glides', () => {
     await openOnName10();
     for (const id of [11, 12, 13, 14, 13, 12, 11, 10, 9, 8, 7]) {
       await flickTo(id);
-      expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
-      expect(drawnCards()).toHaveLength(5);
+      expectDrawnAround(id);
     }
   });
 });
@@ -146,8 +150,7 @@ describe('on a phone too busy for background work', () => {
     await press('Learn');
     for (const id of [11, 12, 13, 14, 15, 14, 13, 12, 11, 10, 9, 8, 7]) {
       await swipeTo(id);
-      expect(drawnCards()).toEqual(expect.arrayContaining([id - 1, id, id + 1]));
-      expect(drawnCards()).toHaveLength(5);
+      expectDrawnAround(id);
     }
   });
 });

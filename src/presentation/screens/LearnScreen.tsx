@@ -23,8 +23,9 @@ function isWellInside(page: number, middle: number | null): boolean {
 }
 
 /**
- * Five pages around the one where the deck last rested, so drawing the next card never holds up a
- * glide. On entry there is only the current page, so that it shows as soon as it can.
+ * Five pages around the one that drawing has caught up to, so a turn draws no card during its glide.
+ * A catch-up can land after the deck has moved on; the five then follow the current page instead.
+ * On entry there is only the current page, so that it shows as soon as it can.
  */
 function drawnPages(page: number, caughtUpTo: number | null): number[] {
   if (caughtUpTo === null) return [page];
