@@ -132,6 +132,17 @@ describe('while the deck glides', () => {
     expect(drawnCards()).toEqual([9, 10, 11, 12, 13]);
   });
 
+  test.each([
+    [11, 12, [10, 11, 12, 13, 14]],
+    [9, 8, [6, 7, 8, 9, 10]],
+  ])('a short rest on %i does not take cards from around %i', async (rest, next, cards) => {
+    await openOnName10();
+    await swipeTo(rest);
+    await flickTo(next);
+    await wait(200);
+    expect(drawnCards()).toEqual(cards);
+  });
+
   test('turns that never let it rest still find their neighbours drawn', async () => {
     await openOnName10();
     for (const id of [11, 12, 13, 14, 13, 12, 11, 10, 9, 8, 7]) {

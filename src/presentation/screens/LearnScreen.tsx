@@ -54,6 +54,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
     // Fast swipes can hold off background work for seconds, and the next one would find no card.
     setPage(next);
     setCaughtUpTo(next);
+    setRestedOn(next);
   }
 
   function onRest(): void {
