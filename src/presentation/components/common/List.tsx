@@ -6,7 +6,7 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { Platform, ScrollView, StyleSheet, View, type ViewStyle } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
 import { afterFrame } from '../../hooks/afterFrame';
 import { SCROLLING } from './Page';
@@ -42,7 +42,7 @@ export function List<Item>({
   const scroller = useRef<ScrollView>(null);
   // The last list's rows are hidden at once, and removed in the background.
   const [lastKey, lastItems] = [useDeferredValue(listKey), useDeferredValue(items)];
-  const replacing = lastKey !== listKey;
+  const replacing = lastKey !== listKey && lastItems !== items;
   const [drawn, setDrawn] = useState({ listKey, count: batch });
   if (drawn.listKey !== lastKey) setDrawn({ listKey: lastKey, count: batch });
   const rest = (replacing ? lastItems : items).slice(batch, drawn.count);
@@ -69,7 +69,14 @@ export function List<Item>({
       {header}
       {items.slice(0, batch).map(renderItem)}
       {rest.length > 0 && (
-        <View style={[styles.rest, replacing && surfaces.hidden]}>{rest.map(renderItem)}</View>
+        <View
+          style={[
+            styles.rest,
+            replacing && (Platform.OS === 'web' ? styles.skipped : surfaces.hidden),
+          ]}
+        >
+          {rest.map(renderItem)}
+        </View>
       )}
       {whole && footer}
     </ScrollView>
@@ -79,4 +86,6 @@ export function List<Item>({
 const styles = StyleSheet.create({
   rows: { paddingTop: SPACE.sm, gap: SPACE.sm },
   rest: { gap: SPACE.sm },
+  // With `display: none`, a browser takes every row apart before it shows the new ones.
+  skipped: { contentVisibility: 'hidden', marginTop: -SPACE.sm } as ViewStyle,
 });
