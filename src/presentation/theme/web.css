@@ -37,6 +37,11 @@ button:enabled:active {
   }
 }
 
+/* Every drawing fits its box, and a clip costs time in each repaint. */
+svg {
+  overflow: visible;
+}
+
 .cover {
   position: absolute;
   width: 100%;
