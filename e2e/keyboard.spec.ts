@@ -1,4 +1,13 @@
-import { button, expectDeckOn, launch, memorizedToggle, nameRows, radio } from './support/app';
+import {
+  button,
+  expectDeckOn,
+  launch,
+  memorizedToggle,
+  nameRows,
+  radio,
+  searchField,
+  tab,
+} from './support/app';
 import { expect, test } from './support/test';
 
 for (const key of ['Enter', 'Space']) {
@@ -19,13 +28,13 @@ for (const key of ['Enter', 'Space']) {
 
 test('a tap on a filter or on Clear leaves the search ready for more typing', async ({ page }) => {
   await launch(page);
-  await page.getByRole('tab', { name: 'All Names' }).tap();
-  await page.getByRole('searchbox').tap();
+  await tab(page, 'All Names').tap();
+  await searchField(page).tap();
   await page.keyboard.type('king');
   await button(page, 'Clear search').tap();
   await page.keyboard.type('merci');
   await radio(page, 'Not memorized').tap();
   await page.keyboard.type('ful');
-  await expect(page.getByRole('searchbox')).toHaveValue('merciful');
+  await expect(searchField(page)).toHaveValue('merciful');
   await expect(nameRows(page)).toHaveCount(1);
 });
