@@ -2,7 +2,7 @@ import type { PointerEvent, ReactElement } from 'react';
 import { unstable_createElement as createElement } from 'react-native-web';
 import type { TouchableProps } from './touchableTypes';
 
-/** A tap then sends only its click, which is quicker and, as on a phone, leaves a field its focus. */
+/** A tap then sends only its click, which is quicker and leaves a field its focus. */
 function skipMouseEvents(event: PointerEvent): void {
   if (event.pointerType === 'touch') event.preventDefault();
 }
