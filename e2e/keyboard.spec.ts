@@ -6,6 +6,7 @@ import {
   nameRows,
   radio,
   searchField,
+  shown,
   tab,
 } from './support/app';
 import { expect, test } from './support/test';
@@ -37,4 +38,20 @@ test('a tap on a filter or on Clear leaves the search ready for more typing', as
   await page.keyboard.type('ful');
   await expect(searchField(page)).toHaveValue('merciful');
   await expect(nameRows(page)).toHaveCount(1);
+});
+
+test('the keyboard and a screen reader meet only the Names that a search finds', async ({
+  page,
+}) => {
+  await launch(page);
+  await tab(page, 'All Names').tap();
+  await expect(nameRows(page)).toHaveCount(99);
+  await expect(button(page, 'Clear search')).toHaveCount(0);
+  await searchField(page).fill('merciful');
+  await expect(shown(page, 'name-list').getByRole('button')).toHaveCount(1);
+
+  await shown(page, 'name-list').press('Tab');
+  await expect(shown(page, 'name-row-2')).toBeFocused();
+  await page.keyboard.press('Tab');
+  await expect(tab(page, 'Home')).toBeFocused();
 });

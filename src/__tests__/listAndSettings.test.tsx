@@ -1,6 +1,8 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { DEFAULT_SETTINGS } from '../core/records';
 import { pictureCaptionOf } from '../data/content/artwork';
+import { NAMES } from '../data/content/names';
+import { createNameSearch } from '../domain/search';
 import fixture from './fixtures/format-1.json';
 import {
   control,
@@ -17,14 +19,42 @@ import { row, saved, standInDevice } from './support/standIns';
 
 fakeTimeouts();
 
+async function wholeList() {
+  for (let frame = 0; frame < 15; frame++) await wait(20);
+  return shownIds('name-row');
+}
+
 test('check 10: "merciful" lists only that meaning, and clearing it restores all 99', async () => {
   await open();
   await goToTab('All Names');
   await search('merciful');
   expect(shownIds('name-row')).toEqual([2]);
   await press('Clear search');
-  for (let frame = 0; frame < 15; frame++) await wait(20);
-  expect(shownIds('name-row')).toHaveLength(99);
+  expect(await wholeList()).toHaveLength(99);
+});
+
+test('each search lists the closest match first, whatever was searched before', async () => {
+  const matches = createNameSearch(NAMES);
+  await open();
+  await goToTab('All Names');
+  for (const text of ['giv', '', 'm', 'mu', 'k', 'king', 'r', '']) {
+    await search(text);
+    expect(await wholeList()).toEqual(matches(text).map(({ id }) => id));
+  }
+});
+
+test('a row that a search left out comes back with its new status', async () => {
+  await open();
+  await goToTab('All Names');
+  await search('king');
+  await goToTab('Home');
+  await press('Learn');
+  await press('Mark memorized', 'switch');
+  await press('Back');
+  await goToTab('All Names');
+  expect(shownIds('name-row')).not.toContain(1);
+  await press('Clear search');
+  expect(screen.getByTestId('name-row-1')).toHaveTextContent(/Memorized$/);
 });
 
 test('the filter combines with the search, and "Not memorized" includes New', async () => {

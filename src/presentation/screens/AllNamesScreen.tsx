@@ -23,6 +23,8 @@ const FILTERS = [
   { value: false, label: 'Not memorized' },
 ];
 
+const renderRow = (nameId: number): ReactElement => <NameRow nameId={nameId} />;
+
 function NoNames({ text, memorized }: { text: string; memorized: boolean | null }): ReactElement {
   if (text.trim() !== '') {
     const hint =
@@ -74,18 +76,18 @@ export function AllNamesScreen(): ReactElement {
           onFocus={() => search('al')}
           onChangeText={setText}
           trailing={
-            text !== '' && (
+            <View style={text === '' && surfaces.hidden}>
               <IconButton icon="close" label="Clear search" onPress={() => setText('')} />
-            )
+            </View>
           }
         />
         <Segments label="Filter" choices={FILTERS} value={memorized} onChange={setMemorized} />
       </View>
       <List
         testID="name-list"
-        items={ids}
+        ids={ids}
         listKey={`${memorized} ${text}`}
-        renderItem={(nameId) => <NameRow key={nameId} nameId={nameId} />}
+        renderRow={renderRow}
         batch={7}
         footer={ids.length === 0 && <NoNames text={text} memorized={memorized} />}
       />

@@ -49,6 +49,23 @@ svg {
   object-fit: cover;
 }
 
+.row {
+  margin-bottom: 8px;
+  contain: content;
+  /* Room for the keyboard's focus ring. */
+  overflow-clip-margin: 4px;
+}
+
+.row > * {
+  width: 100%;
+}
+
+/* With `display: none`, a browser would take the row apart, and lay it out again to show it. */
+.row.hidden {
+  margin: 0;
+  content-visibility: hidden;
+}
+
 .deck {
   flex: 1;
   contain: strict;

@@ -1,59 +1,67 @@
-import {
-  useDeferredValue,
-  useEffect,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
-import { Platform, ScrollView, StyleSheet, View, type ViewStyle } from 'react-native';
+import { memo, useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
+import { ScrollView, StyleSheet } from 'react-native';
+import { shallowEqual } from 'react-redux';
 import { SPACE } from '../../../core/theme/scale';
 import { afterFrame } from '../../hooks/afterFrame';
 import { SCROLLING } from './Page';
+import { rowOrder } from './rowOrder';
+import { RowBox, Rows } from './Rows';
 import { useSurfaces } from './surfaces';
 
-interface Props<Item> {
-  items: readonly Item[];
-  /** Should give a keyed, memoized row, since it is called again as the list grows. */
-  renderItem: (item: Item) => ReactElement;
-  /** How many rows are drawn at once: about a screenful. */
+type RowId = string | number;
+
+interface Props<Id extends RowId> {
+  ids: readonly Id[];
+  /** When this function changes, every row is drawn again. */
+  renderRow: (id: Id) => ReactElement;
+  /** How many rows are added at once: about a screenful. */
   batch: number;
-  /** When it changes, the items are a new list, shown from its top. */
+  /** When it changes, the ids are a new list, shown from its top. */
   listKey?: string;
   header?: ReactNode;
   footer?: ReactNode;
   testID: string;
 }
 
+type RowProps<Id extends RowId> = Pick<Props<Id>, 'renderRow'> & { id: Id; hidden: boolean };
+
+function Row<Id extends RowId>({ id, hidden, renderRow }: RowProps<Id>): ReactElement {
+  return <RowBox hidden={hidden}>{renderRow(id)}</RowBox>;
+}
+
+const MemoRow = memo(Row) as typeof Row;
+
 /**
  * Shows its first rows at once and adds the rest in the background, giving way to typing and taps.
- * Rows stay once drawn, so unlike a FlatList's none is ever blank. It suits up to a few hundred.
+ * A row stays once drawn, hidden while `ids` leaves it out. So none is ever blank, unlike a
+ * FlatList's, and a search draws none again. It suits up to a few hundred.
  */
-export function List<Item>({
-  items,
-  renderItem,
+export function List<Id extends RowId>({
+  ids,
+  renderRow,
   batch,
   listKey,
   header,
   footer,
   testID,
-}: Props<Item>): ReactElement {
+}: Props<Id>): ReactElement {
   const surfaces = useSurfaces();
   const scroller = useRef<ScrollView>(null);
-  // The last list's rows are hidden at once, and removed in the background.
-  const [lastKey, lastItems] = [useDeferredValue(listKey), useDeferredValue(items)];
-  const replacing = lastKey !== listKey && lastItems !== items;
-  const [drawn, setDrawn] = useState({ listKey, count: batch });
-  if (drawn.listKey !== lastKey) setDrawn({ listKey: lastKey, count: batch });
-  const rest = (replacing ? lastItems : items).slice(batch, drawn.count);
-  const whole = drawn.count >= items.length;
+  const [grown, setGrown] = useState({ listKey, count: batch });
+  if (grown.listKey !== listKey) setGrown({ listKey, count: batch });
+  const shown = ids.slice(0, grown.listKey === listKey ? grown.count : batch);
+  const whole = shown.length === ids.length;
+
+  const [drawn, setDrawn] = useState(shown);
+  const order = rowOrder(drawn, shown);
+  if (!shallowEqual(order, drawn)) setDrawn(order);
 
   useEffect(() => {
     if (whole) return;
     return afterFrame(() =>
-      setDrawn((now) => (now === drawn ? { ...now, count: now.count + batch } : now)),
+      setGrown((now) => (now === grown ? { ...now, count: now.count + batch } : now)),
     );
-  }, [batch, drawn, whole]);
+  }, [batch, grown, whole]);
 
   useEffect(() => {
     scroller.current?.scrollTo({ y: 0, animated: false });
@@ -64,28 +72,17 @@ export function List<Item>({
       ref={scroller}
       testID={testID}
       {...SCROLLING}
-      contentContainerStyle={[surfaces.column, styles.rows]}
+      contentContainerStyle={[surfaces.column, styles.content]}
     >
       {header}
-      {items.slice(0, batch).map(renderItem)}
-      {rest.length > 0 && (
-        <View
-          style={[
-            styles.rest,
-            replacing && (Platform.OS === 'web' ? styles.skipped : surfaces.hidden),
-          ]}
-        >
-          {rest.map(renderItem)}
-        </View>
-      )}
+      <Rows>
+        {order.map((id) => (
+          <MemoRow key={id} id={id} hidden={!shown.includes(id)} renderRow={renderRow} />
+        ))}
+      </Rows>
       {whole && footer}
     </ScrollView>
   );
 }
 
-const styles = StyleSheet.create({
-  rows: { paddingTop: SPACE.sm, gap: SPACE.sm },
-  rest: { gap: SPACE.sm },
-  // With `display: none`, a browser takes every row apart before it shows the new ones.
-  skipped: { contentVisibility: 'hidden', marginTop: -SPACE.sm } as ViewStyle,
-});
+const styles = StyleSheet.create({ content: { paddingTop: SPACE.sm, gap: 0 } });

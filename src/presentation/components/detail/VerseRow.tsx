@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { Text, useWindowDimensions, View } from 'react-native';
 import type { Verse } from '../../../core/content';
 import { FONT, SPACE } from '../../../core/theme/scale';
@@ -23,7 +23,7 @@ const FONT_SIZE = 23;
 /** Amiri Quran's marks reach 1.82 em above the line and 0.95 em below it. */
 const LINE_EM = 2.6;
 
-export const VerseRow = memo(function VerseRow({ verse, positions = [] }: Props): ReactElement {
+export function VerseRow({ verse, positions = [] }: Props): ReactElement {
   const styles = useStyles();
   const lang = useAppSelector((state) => state.settings.translationLang);
   // Scaled here, since Android would grow the letters more than the line and make the marks collide.
@@ -55,7 +55,7 @@ export const VerseRow = memo(function VerseRow({ verse, positions = [] }: Props)
       </Txt>
     </View>
   );
-});
+}
 
 const useStyles = themedStyles((colors) => ({
   heading: {

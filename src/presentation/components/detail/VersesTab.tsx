@@ -34,14 +34,12 @@ export function VersesTab({ nameId }: { nameId: number }): ReactElement {
   const name = nameById(nameId);
   const space = useCardSpace(0);
   const source = useVerses();
-  const verses = source ? [...name.verseIds, ...name.relatedVerseIds].map(source.verseById) : [];
+  const ids = source ? [...name.verseIds, ...name.relatedVerseIds] : [];
   return (
     <List
       testID="verse-list"
-      items={verses}
-      renderItem={(verse) => (
-        <VerseRow key={verse.id} verse={verse} positions={name.verseWords[verse.id]} />
-      )}
+      ids={ids}
+      renderRow={(id) => <VerseRow verse={source!.verseById(id)} positions={name.verseWords[id]} />}
       batch={2}
       header={
         <View style={styles.header}>
@@ -50,7 +48,7 @@ export function VersesTab({ nameId }: { nameId: number }): ReactElement {
         </View>
       }
       footer={
-        verses.length > 0 && (
+        ids.length > 0 && (
           <Txt variant="caption" color="secondary" centered>
             Quran text from the Tanzil Project, tanzil.net. Full credits are in Settings.
           </Txt>
@@ -60,4 +58,4 @@ export function VersesTab({ nameId }: { nameId: number }): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ header: { gap: SPACE.md } });
+const styles = StyleSheet.create({ header: { gap: SPACE.md, marginBottom: SPACE.sm } });

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
 import { nameById } from '../../../data/content/names';
@@ -13,7 +13,7 @@ import { useSurfaces } from '../common/surfaces';
 import { Touchable } from '../common/Touchable';
 import { Txt } from '../common/Txt';
 
-export const NameRow = memo(function NameRow({ nameId }: { nameId: number }): ReactElement {
+export function NameRow({ nameId }: { nameId: number }): ReactElement {
   const surfaces = useSurfaces();
   const styles = useStyles();
   const openName = useOpenName();
@@ -42,7 +42,7 @@ export const NameRow = memo(function NameRow({ nameId }: { nameId: number }): Re
       </View>
     </Touchable>
   );
-});
+}
 
 const useStyles = themedStyles((colors) => ({
   row: { flexWrap: 'wrap', rowGap: 0, paddingVertical: SPACE.sm },
