@@ -1,5 +1,6 @@
 import type { Locator, Page } from '@playwright/test';
-import { button, centreOf, launch, tab } from './support/app';
+import { button, centreOf, launch, nameRows, shown, tab } from './support/app';
+import type { Point } from './support/swipe';
 import { expect, test } from './support/test';
 
 const widthRatio = (control: Locator) =>
@@ -31,6 +32,37 @@ async function animationsOfDialog(page: Page): Promise<number> {
 test('a pressed button springs in', async ({ page }) => {
   const learn = await holdLearn(page);
   await expect.poll(() => widthRatio(learn)).toBeCloseTo(0.95);
+});
+
+test('a pressed row springs back when the finger scrolls away, and opens nothing', async ({
+  page,
+}) => {
+  await launch(page);
+  await tab(page, 'All Names').tap();
+  await expect(nameRows(page)).toHaveCount(99);
+  const row = shown(page, 'name-row-5');
+  const { x, y } = await centreOf(row);
+  const session = await page.context().newCDPSession(page);
+  const touch = (type: 'touchStart' | 'touchMove' | 'touchEnd', touchPoints: Point[]) =>
+    session.send('Input.dispatchTouchEvent', { type, touchPoints });
+
+  await touch('touchStart', [{ x, y }]);
+  await expect.poll(() => widthRatio(row)).toBeCloseTo(0.95);
+  await touch('touchMove', [{ x, y: y - 60 }]);
+  await expect.poll(() => widthRatio(row)).toBe(1);
+  await touch('touchEnd', []);
+  await expect(row).toBeVisible();
+});
+
+test('a tapped button springs back, also one that the tap disables', async ({ page }) => {
+  await launch(page);
+  await button(page, 'Learn').tap();
+  for (const name of ['Next Name', 'Previous Name']) {
+    await button(page, name).tap();
+    await expect(button(page, name)).not.toHaveAttribute('data-pressed');
+    await expect.poll(() => widthRatio(button(page, name))).toBe(1);
+  }
+  await expect(button(page, 'Previous Name')).toBeDisabled();
 });
 
 test('a dialog fades in', async ({ page }) => {

@@ -24,14 +24,16 @@ button:enabled {
   cursor: pointer;
 }
 
-button:enabled:active {
+button[data-pressed],
+button:focus-visible:active {
   transform: scale(0.95);
-  /* A brisk tap turns this on only as it ends, so an animation would start in the result's frame. */
-  transition: none;
+  /* Within the delay, a finger that is scrolling has moved on. */
+  transition: transform 0s 40ms;
 }
 
 @media (prefers-reduced-motion) {
-  button:enabled:active {
+  button[data-pressed],
+  button:focus-visible:active {
     transform: scale(1);
     opacity: 0.7;
   }
