@@ -48,7 +48,12 @@ test('the keyboard and a screen reader meet only the Names that a search finds',
   await expect(nameRows(page)).toHaveCount(99);
   await expect(button(page, 'Clear search')).toHaveCount(0);
   await searchField(page).fill('merciful');
-  await expect(shown(page, 'name-list').getByRole('button')).toHaveCount(1);
+  await expect(nameRows(page)).toHaveCount(1);
+  const session = await page.context().newCDPSession(page);
+  const { nodes } = await session.send('Accessibility.getFullAXTree');
+  const spoken = nodes.map(({ name }) => name?.value).join('\n');
+  expect(spoken).toContain('The Most Merciful');
+  expect(spoken).not.toContain('The King');
 
   await shown(page, 'name-list').press('Tab');
   await expect(shown(page, 'name-row-2')).toBeFocused();

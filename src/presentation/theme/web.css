@@ -68,6 +68,12 @@ svg {
   content-visibility: hidden;
 }
 
+@supports not (content-visibility: hidden) {
+  .row.hidden {
+    display: none;
+  }
+}
+
 .deck {
   flex: 1;
   contain: strict;

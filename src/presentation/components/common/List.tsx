@@ -34,7 +34,7 @@ const MemoRow = memo(Row) as typeof Row;
 /**
  * Shows its first rows at once and adds the rest in the background, giving way to typing and taps.
  * A row stays once drawn, hidden while `ids` leaves it out. So none is ever blank, unlike a
- * FlatList's, and a search draws none again. It suits up to a few hundred.
+ * FlatList's, and a search renders none again. It suits up to a few hundred.
  */
 export function List<Id extends RowId>({
   ids,

@@ -10,7 +10,11 @@ export function Rows({ children }: PropsWithChildren): ReactElement {
 
 /** One row's place, with the space under it. */
 export function RowBox({ hidden, children }: RowBoxProps): ReactElement {
-  return <View style={hidden ? styles.hidden : styles.shown}>{children}</View>;
+  return (
+    <View collapsable={false} style={hidden ? styles.hidden : styles.shown}>
+      {children}
+    </View>
+  );
 }
 
 const styles = StyleSheet.create({
