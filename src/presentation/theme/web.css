@@ -28,7 +28,9 @@ button[data-pressed],
 button:focus-visible:active {
   transform: scale(0.95);
   /* Within the delay, a finger that is scrolling has moved on. */
-  transition: transform 0s 40ms;
+  transition:
+    transform 0s 40ms,
+    opacity 0s 40ms;
 }
 
 @media (prefers-reduced-motion) {

@@ -7,17 +7,23 @@ type ButtonEvent = PointerEvent<HTMLButtonElement>;
 /** A press outlasts the finger by this much, so that ending it does not delay the tap's result. */
 const LINGER_MS = 100;
 
+const releases = new WeakMap<HTMLElement, ReturnType<typeof setTimeout>>();
+
 /** `:active` would begin only as a brisk tap ends. */
+function showPress(button: HTMLElement, pressed: boolean): void {
+  clearTimeout(releases.get(button));
+  button.toggleAttribute('data-pressed', pressed);
+}
+
 function press(event: ButtonEvent): void {
-  const button = event.currentTarget;
-  button.toggleAttribute('data-pressed', !button.disabled);
+  showPress(event.currentTarget, !event.currentTarget.disabled);
   // A tap then sends only its click, which is quicker and leaves a field its focus.
   if (event.pointerType === 'touch') event.preventDefault();
 }
 
-function release({ currentTarget: button, type }: ButtonEvent): void {
-  const scrolling = type === 'pointercancel';
-  setTimeout(() => button.removeAttribute('data-pressed'), scrolling ? 0 : LINGER_MS);
+function release({ currentTarget: button }: ButtonEvent): void {
+  clearTimeout(releases.get(button));
+  releases.set(button, setTimeout(showPress, LINGER_MS, button, false));
 }
 
 /** The browser's own button, which takes keys and shows a press with no render. */
@@ -35,7 +41,7 @@ export function Touchable({
     onPointerDown: press,
     onPointerUp: release,
     onPointerLeave: release,
-    onPointerCancel: release,
+    onPointerCancel: (event: ButtonEvent) => showPress(event.currentTarget, false),
     onClick: () => onPress(),
   });
 }
