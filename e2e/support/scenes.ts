@@ -75,7 +75,8 @@ async function holdAnswer(page: Page): Promise<void> {
   await page.evaluate(() => {
     const schedule = window.setTimeout;
     Object.assign(window, {
-      setTimeout: (run: () => void, ms = 0) => (ms > 500 ? 0 : schedule(run, ms)),
+      setTimeout: (run: () => void, ms = 0, ...args: unknown[]) =>
+        ms > 500 ? 0 : schedule(run, ms, ...args),
     });
   });
 }
