@@ -1,6 +1,7 @@
 import type { PropsWithChildren, ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../core/theme/scale';
+import { useSurfaces } from './surfaces';
 
 export type RowBoxProps = PropsWithChildren<{ hidden: boolean }>;
 
@@ -10,14 +11,12 @@ export function Rows({ children }: PropsWithChildren): ReactElement {
 
 /** One row's place, with the space under it. */
 export function RowBox({ hidden, children }: RowBoxProps): ReactElement {
+  const surfaces = useSurfaces();
   return (
-    <View collapsable={false} style={hidden ? styles.hidden : styles.shown}>
+    <View collapsable={false} style={hidden ? surfaces.hidden : styles.shown}>
       {children}
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  shown: { marginBottom: SPACE.sm },
-  hidden: { display: 'none' },
-});
+const styles = StyleSheet.create({ shown: { marginBottom: SPACE.sm } });
