@@ -74,11 +74,7 @@ test('with autoplay, ten fast swipes play only the last card', async ({ page, fi
   await pauseClock(page);
   for (let nameId = 2; nameId <= 11; nameId++) {
     await finger.swipe('next');
-    // The pager reports a turn from a timer with no delay, which a paused clock holds back.
-    await expect(async () => {
-      await page.clock.runFor(0);
-      expect(await text(page, `${nameId} / 99`).isVisible()).toBe(true);
-    }).toPass({ intervals: [50] });
+    await expect(text(page, `${nameId} / 99`)).toBeVisible();
     await page.clock.runFor(200);
   }
   await page.clock.resume();

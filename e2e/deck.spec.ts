@@ -65,12 +65,12 @@ test('a peek at the next card marks nothing', async ({ page, finger }) => {
   await button(page, 'Learn').tap();
   await expectDeckOn(page, 1);
   const moved = await page.getByTestId('deck').evaluateHandle((deck) => {
-    const seen = { scrolled: false };
-    deck.addEventListener('scroll', () => (seen.scrolled = true));
+    const seen = { glided: false };
+    deck.addEventListener('transitionend', () => (seen.glided = true));
     return seen;
   });
   await finger.swipe('next', STROKES.peek);
-  await expect.poll(() => moved.jsonValue()).toEqual({ scrolled: true });
+  await expect.poll(() => moved.jsonValue()).toEqual({ glided: true });
   await expectDeckOn(page, 1);
   await button(page, 'Back').tap();
   await expectHome(page, 0, 0);
@@ -115,24 +115,14 @@ test('a hard fling moves one card', async ({ page, finger }) => {
   await expectHome(page, 0, 6);
 });
 
-test('fast flicks skip no Name', async ({ page, finger }) => {
+test('fast flicks each turn one card, and skip no Name', async ({ page, finger }) => {
   const flicks = 12;
   await launch(page);
   await button(page, 'Learn').tap();
   await expectDeckOn(page, 1);
   for (let flick = 0; flick < flicks; flick++) await finger.swipe('next', STROKES.flick);
-
-  // A flick that catches the deck in motion may only finish the turn that was under way.
-  await expect(async () => {
-    const at = await page
-      .getByTestId('deck')
-      .evaluate((deck) => deck.scrollLeft / deck.clientWidth);
-    expect(at).toBeCloseTo(Math.round(at), 2);
-    expect(at).toBeGreaterThanOrEqual(flicks / 2);
-    expect(at).toBeLessThanOrEqual(flicks);
-    expect(await heading(page, nameById(Math.round(at) + 1).transliteration).count()).toBe(1);
-    expect(await studiedIds(page)).toEqual(range(1, Math.round(at)));
-  }).toPass({ timeout: 30_000 });
+  await expectDeckOn(page, flicks + 1);
+  expect(await studiedIds(page)).toEqual(range(1, flicks));
 });
 
 test('a back swipe marks the card that it leaves, and stops at the first', async ({

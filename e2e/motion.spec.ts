@@ -1,6 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
 import { button, centreOf, launch, nameRows, pauseClock, shown, tab } from './support/app';
-import type { Point } from './support/swipe';
 import { expect, test } from './support/test';
 
 const widthRatio = (control: Locator) =>
@@ -34,19 +33,16 @@ test('a pressed button springs in', async ({ page }) => {
   await expect.poll(() => widthRatio(learn)).toBeCloseTo(0.95);
 });
 
-test('a pressed row springs back when the finger scrolls away', async ({ page }) => {
+test('a pressed row springs back when the finger scrolls away', async ({ page, finger }) => {
   await launch(page);
   await tab(page, 'All Names').tap();
   await expect(nameRows(page)).toHaveCount(99);
   const row = shown(page, 'name-row-5');
   const { x, y } = await centreOf(row);
-  const session = await page.context().newCDPSession(page);
-  const touch = (type: 'touchStart' | 'touchMove', touchPoints: Point[]) =>
-    session.send('Input.dispatchTouchEvent', { type, touchPoints });
 
-  await touch('touchStart', [{ x, y }]);
+  await finger.touch('touchStart', [{ x, y }]);
   await expect.poll(() => widthRatio(row)).toBeCloseTo(0.95);
-  await touch('touchMove', [{ x, y: y - 60 }]);
+  await finger.touch('touchMove', [{ x, y: y - 60 }]);
   await expect.poll(() => widthRatio(row)).toBe(1);
 });
 

@@ -1,4 +1,4 @@
-/** Real touches, sent through the DevTools protocol so that Chromium itself scrolls and snaps. */
+/** Real touches, sent through the DevTools protocol so that Chromium itself tells a swipe from a tap or a scroll. */
 import { setTimeout as sleep } from 'node:timers/promises';
 import type { Page } from '@playwright/test';
 
@@ -23,7 +23,11 @@ export const STROKES = {
   peek: { distance: 0.3, steps: 8, restMs: 300 },
 } satisfies Record<string, Stroke>;
 
+type TouchType = 'touchStart' | 'touchMove' | 'touchEnd' | 'touchCancel';
+
 export interface Finger {
+  /** One step of a gesture. */
+  touch(type: TouchType, touchPoints: Point[]): Promise<void>;
   /** Resolves as the finger lifts, while the deck may still be moving. */
   swipe(to: 'next' | 'previous', stroke?: Stroke): Promise<void>;
   tap(point: Point): Promise<void>;
@@ -38,11 +42,7 @@ export async function fingerOn(page: Page): Promise<Finger> {
   const session = await page.context().newCDPSession(page);
 
   /** Each touch carries the time that it was meant for, so a busy machine does not slow a stroke. */
-  async function touch(
-    type: 'touchStart' | 'touchMove' | 'touchEnd',
-    touchPoints: Point[],
-    at = Date.now(),
-  ): Promise<void> {
+  async function touch(type: TouchType, touchPoints: Point[], at = Date.now()): Promise<void> {
     if (at > Date.now()) await sleep(at - Date.now());
     await session.send('Input.dispatchTouchEvent', { type, touchPoints, timestamp: at / 1000 });
   }
@@ -72,13 +72,13 @@ export async function fingerOn(page: Page): Promise<Finger> {
     await Promise.all([tap(point), sleep(DOUBLE_TAP_MS).then(() => tap(point))]);
   }
 
-  return { swipe, tap, doubleTap };
+  return { touch, swipe, tap, doubleTap };
 }
 
 /** Waits until the deck lies on this card. The closing page is 100. */
 export async function deckRestsOn(page: Page, nameId: number): Promise<void> {
   await page.waitForFunction((index) => {
-    const deck = document.querySelector('[data-testid="deck"]');
-    return deck && Math.abs(deck.scrollLeft - index * deck.clientWidth) < 1;
+    const track = document.querySelector('[data-testid="deck"] > *')?.getBoundingClientRect();
+    return track && Math.abs(track.left + index * track.width) < 0.1;
   }, nameId - 1);
 }

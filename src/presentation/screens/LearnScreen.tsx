@@ -23,7 +23,7 @@ function isWellInside(page: number, middle: number | null): boolean {
 }
 
 /**
- * Five pages around the one that drawing has caught up to, so a turn draws no card during its glide.
+ * Five pages around the one that drawing has caught up to, so a turn need not draw a card at once.
  * A catch-up can land after the deck has moved on; the five then follow the current page instead.
  * On entry there is only the current page, so that it shows as soon as it can.
  */
@@ -40,7 +40,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
   const [initialPage] = useState(() => dispatch(openingPage()));
   const [page, setPage] = useState(initialPage);
   const latestPage = useRef(initialPage);
-  const [restedOn, setRestedOn] = useState(initialPage);
+  const [toDraw, setToDraw] = useState(initialPage);
   const [caughtUpTo, setCaughtUpTo] = useState<number | null>(null);
   const pager = useRef<PagerHandle>(null);
   const space = useCardSpace(CONTROLS_HEIGHT + DECK_MARGINS);
@@ -54,14 +54,14 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
     // Fast swipes can hold off background work for seconds, and the next one would find no card.
     setPage(next);
     setCaughtUpTo(next);
-    setRestedOn(next);
+    setToDraw(next);
   }
 
-  function onRest(): void {
-    startTransition(() => setRestedOn(latestPage.current));
+  function onCanDraw(): void {
+    startTransition(() => setToDraw(latestPage.current));
   }
 
-  useEffect(() => afterFrame(() => setCaughtUpTo(restedOn)), [restedOn]);
+  useEffect(() => afterFrame(() => setCaughtUpTo(toDraw)), [toDraw]);
 
   function step(pages: number): void {
     pager.current?.goTo(Math.min(Math.max(latestPage.current + pages, 0), NAME_COUNT));
@@ -88,7 +88,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
         renderPage={renderPage}
         onPage={onPage}
         onMove={onMove}
-        onRest={onRest}
+        onCanDraw={onCanDraw}
       />
       <DeckControls page={page} onPrevious={() => step(-1)} onNext={() => step(1)} />
     </View>

@@ -1,5 +1,10 @@
 /* What the web twins need beyond React Native's styles. */
 
+/* A trackpad's swipe to the previous card would otherwise leave the app. */
+html {
+  overscroll-behavior-x: none;
+}
+
 /* A button starts as react-native-web's View does. */
 button {
   position: relative;
@@ -79,37 +84,32 @@ svg {
 .deck {
   flex: 1;
   contain: strict;
-  overflow: auto hidden;
-  overscroll-behavior-x: contain;
-  scroll-snap-type: x mandatory;
-  scrollbar-width: none;
+  -webkit-user-select: none;
+  user-select: none;
+}
+
+/* A card's own scroller would otherwise allow every direction again. */
+.deck,
+.deck-page > * {
+  touch-action: pan-y pinch-zoom;
 }
 
 .deck-track {
   position: absolute;
-  height: 100%;
-  contain: strict;
+  inset: 0;
+  will-change: transform;
 }
 
-.deck-stop {
-  position: absolute;
-  left: calc(var(--page) * var(--page-width));
-  width: var(--page-width);
-  height: 100%;
-  scroll-snap-align: start;
-  scroll-snap-stop: always;
+@media (prefers-reduced-motion: no-preference) {
+  .deck-track[data-gliding] {
+    transition: transform 300ms cubic-bezier(0.2, 0.6, 0.3, 1);
+  }
 }
 
 .deck-page {
   position: absolute;
-  top: 0;
-  width: var(--page-width);
+  width: 100%;
   height: 100%;
   display: flex;
   contain: strict;
-}
-
-/* Chromium would take a swipe back from the first card as its gesture for leaving the app. */
-.deck-page.first * {
-  touch-action: pan-right pan-y pinch-zoom;
 }

@@ -26,6 +26,10 @@ function release({ currentTarget: button }: ButtonEvent): void {
   releases.set(button, setTimeout(showPress, LINGER_MS, button, false));
 }
 
+function cancel(event: ButtonEvent): void {
+  showPress(event.currentTarget, false);
+}
+
 /** The browser's own button, which takes keys and shows a press with no render. */
 export function Touchable({
   onPress,
@@ -40,8 +44,9 @@ export function Touchable({
     'aria-disabled': disabled,
     onPointerDown: press,
     onPointerUp: release,
-    onPointerLeave: release,
-    onPointerCancel: (event: ButtonEvent) => showPress(event.currentTarget, false),
+    // A pointer that leaves while it is down has begun a swipe, or slid off.
+    onPointerLeave: (event: ButtonEvent) => (event.buttons ? cancel : release)(event),
+    onPointerCancel: cancel,
     onClick: () => onPress(),
   });
 }

@@ -13,7 +13,7 @@ export function Pager({
   renderPage,
   onPage,
   onMove,
-  onRest,
+  onCanDraw,
 }: PagerProps): ReactElement {
   const pager = useRef<PagerView>(null);
   const reducedMotion = useReducedMotion();
@@ -35,7 +35,7 @@ export function Pager({
       onPageSelected={(event) => onPage(event.nativeEvent.position)}
       onPageScroll={onMove}
       onPageScrollStateChanged={({ nativeEvent }) => {
-        if (nativeEvent.pageScrollState !== 'settling') onRest();
+        if (nativeEvent.pageScrollState !== 'settling') onCanDraw();
       }}
     >
       {Array.from({ length: count }, (_, page) => (

@@ -22,6 +22,6 @@ export interface PagerProps {
   onPage: (page: number) => void;
   /** Called all the while that the pages move. */
   onMove: () => void;
-  /** Called when a glide ends, or a finger stops it. */
-  onRest: () => void;
+  /** Called once drawing cannot disturb a glide: on a phone as it ends or is caught, on the web as it starts. */
+  onCanDraw: () => void;
 }

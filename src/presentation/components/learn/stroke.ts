@@ -1,0 +1,37 @@
+/** What a finger's or a mouse's path across the web deck means. */
+
+export interface Point {
+  x: number;
+  y: number;
+  /** In milliseconds. */
+  at: number;
+}
+
+/** From the landing to the latest point. */
+export type Stroke = [Point, ...Point[]];
+
+/** A tap may slip this far. */
+const SLIP_PX = 10;
+
+/** A flick covers this much in its last moments. */
+const FLICK_PX = 30;
+const FLICK_MS = 100;
+
+/** How far the stroke has pulled toward the next page. Toward the previous one is negative. */
+export function travelOf(stroke: Stroke): number {
+  return stroke[0].x - stroke.at(-1)!.x;
+}
+
+export function isSideways(stroke: Stroke): boolean {
+  const drop = stroke.at(-1)!.y - stroke[0].y;
+  return Math.abs(travelOf(stroke)) > Math.max(SLIP_PX, Math.abs(drop));
+}
+
+/** The pages that a finished stroke turns: one for a flick or a drag past halfway, unless it is flicked back. */
+export function turnOf(stroke: Stroke, pageWidth: number): number {
+  const lift = stroke.at(-1)!;
+  const before = stroke.filter(({ at }) => at <= lift.at - FLICK_MS).at(-1) ?? stroke[0];
+  const [travel, flick] = [travelOf(stroke), before.x - lift.x];
+  const turns = Math.abs(flick) >= FLICK_PX ? flick * travel > 0 : Math.abs(travel) > pageWidth / 2;
+  return turns ? Math.sign(travel) : 0;
+}
