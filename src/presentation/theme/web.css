@@ -108,6 +108,7 @@ svg {
 
 .deck-page {
   position: absolute;
+  top: 0;
   width: 100%;
   height: 100%;
   display: flex;
