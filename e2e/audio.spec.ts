@@ -12,6 +12,7 @@ import {
   text,
 } from './support/app';
 import { fileOf, players, playingIds, secondsHeard, watchAudio } from './support/audio';
+import { holdGlides } from './support/swipe';
 import { expect, test } from './support/test';
 
 const UNAVAILABLE = 'Audio unavailable for this Name';
@@ -74,12 +75,32 @@ test('with autoplay, ten fast swipes play only the last card', async ({ page, fi
   await pauseClock(page);
   for (let nameId = 2; nameId <= 11; nameId++) {
     await finger.swipe('next');
-    await expect(text(page, `${nameId} / 99`)).toBeVisible();
     await page.clock.runFor(200);
+    await expect(text(page, `${nameId} / 99`)).toBeVisible();
   }
   await page.clock.resume();
   await expect.poll(() => playingIds(page)).toEqual([11]);
   expect((await players(page)).map((player) => player.nameId)).toEqual([1, 11]);
+});
+
+test('autoplay counts its wait from the end of the glide', async ({ page, finger }) => {
+  await launch(page, { settings: { autoplayAudio: true } });
+  await button(page, 'Learn').tap();
+  await expect.poll(() => playingIds(page)).toEqual([1]);
+  await pauseClock(page);
+  await holdGlides(page);
+  await finger.swipe('next');
+  await page.clock.runFor(50);
+  await expect(text(page, '2 / 99')).toBeVisible();
+  await page.clock.runFor(200);
+  await page.locator('[data-gliding]').evaluate((track) => {
+    track.getAnimations()[0]!.finish();
+    return new Promise((ended) => addEventListener('transitionend', () => ended(true)));
+  });
+  await page.clock.runFor(200);
+  expect(await players(page)).toHaveLength(1);
+  await page.clock.resume();
+  await expect.poll(() => playingIds(page)).toEqual([2]);
 });
 
 test('200 plays leave one live player, and leaving the screen leaves none', async ({

@@ -11,7 +11,7 @@ import {
 } from './support/app';
 import { VIEWPORTS } from './support/browser';
 import { doubleTextSize } from './support/layout';
-import { STROKES } from './support/swipe';
+import { holdGlides, STROKES } from './support/swipe';
 import { expect, test } from './support/test';
 
 async function openLearn(page: Page): Promise<void> {
@@ -38,15 +38,35 @@ test('the card follows the finger, and goes back if the touch is cancelled', asy
   expect(await studiedIds(page)).toEqual([]);
 });
 
-test('a finger that catches a glide holds the cards where they are', async ({ page, finger }) => {
+test('a finger that catches a glide holds the cards, and leaves the one in view', async ({
+  page,
+  finger,
+}) => {
   await openLearn(page);
-  await page.addStyleTag({ content: '[data-gliding] { transition-duration: 600s !important }' });
+  const slowness = await holdGlides(page);
   await finger.swipe('next', STROKES.flick);
   const caught = await leftOf(page, 2);
   expect(caught).toBeGreaterThan(100);
-  await finger.touch('touchStart', [{ x: 200, y: 300 }]);
-  await finger.touch('touchMove', [{ x: 160, y: 300 }]);
+  await finger.touch('touchStart', [{ x: 220, y: 300 }]);
+  await finger.touch('touchMove', [{ x: 180, y: 300 }]);
   await expect.poll(async () => Math.abs((await leftOf(page, 2)) - (caught - 40))).toBeLessThan(15);
+
+  await slowness.evaluate((style: Element) => style.remove());
+  await finger.touch('touchMove', [{ x: 10, y: 300 }]);
+  await page.waitForTimeout(STROKES.peek.restMs);
+  await finger.touch('touchEnd', []);
+  await expectDeckOn(page, 2);
+  expect(await studiedIds(page)).toEqual([1]);
+});
+
+test('a brisk pinch zooms, and turns no card', async ({ page, finger }) => {
+  const spread = (by: number) => [170 - by, 220 + by].map((x) => ({ x, y: 300 }));
+  await openLearn(page);
+  await finger.touch('touchStart', spread(0));
+  for (let by = 20; by <= 140; by += 20) await finger.touch('touchMove', spread(by));
+  await finger.touch('touchEnd', []);
+  await expect.poll(() => page.evaluate(() => visualViewport!.scale)).toBeGreaterThan(2);
+  expect(await studiedIds(page)).toEqual([]);
 });
 
 test('a swipe that starts on a button does not press it, and the next tap does', async ({

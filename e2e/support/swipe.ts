@@ -1,6 +1,6 @@
 /** Real touches, sent through the DevTools protocol so that Chromium itself tells a swipe from a tap or a scroll. */
 import { setTimeout as sleep } from 'node:timers/promises';
-import type { Page } from '@playwright/test';
+import type { ElementHandle, Page } from '@playwright/test';
 
 export interface Point {
   x: number;
@@ -38,12 +38,13 @@ export interface Finger {
 const FRAME_MS = 16;
 const DOUBLE_TAP_MS = 80;
 
+const until = (time: number): Promise<void> => sleep(Math.max(time - Date.now(), 0));
+
 export async function fingerOn(page: Page): Promise<Finger> {
   const session = await page.context().newCDPSession(page);
 
   /** Each touch carries the time that it was meant for, so a busy machine does not slow a stroke. */
   async function touch(type: TouchType, touchPoints: Point[], at = Date.now()): Promise<void> {
-    if (at > Date.now()) await sleep(at - Date.now());
     await session.send('Input.dispatchTouchEvent', { type, touchPoints, timestamp: at / 1000 });
   }
 
@@ -55,16 +56,21 @@ export async function fingerOn(page: Page): Promise<Finger> {
       { x: width / 2 + travel * (share - 0.5), y: height * 0.4 },
     ];
     const start = Date.now();
-    await touch('touchStart', along(0), start);
+    // A finger does not wait for the page to answer.
+    const sent = [touch('touchStart', along(0), start)];
     for (let step = 1; step <= steps; step++) {
-      await touch('touchMove', along(step / steps), start + step * FRAME_MS);
+      await until(start + step * FRAME_MS);
+      sent.push(touch('touchMove', along(step / steps), start + step * FRAME_MS));
     }
-    await touch('touchEnd', [], start + steps * FRAME_MS + restMs);
+    const lift = start + steps * FRAME_MS + restMs;
+    await until(lift);
+    await Promise.all([...sent, touch('touchEnd', [], lift)]);
   }
 
   async function tap(point: Point): Promise<void> {
     const start = Date.now();
     await touch('touchStart', [point], start);
+    await until(start + FRAME_MS);
     await touch('touchEnd', [], start + FRAME_MS);
   }
 
@@ -81,4 +87,9 @@ export async function deckRestsOn(page: Page, nameId: number): Promise<void> {
     const track = document.querySelector('[data-testid="deck"] > *')?.getBoundingClientRect();
     return track && Math.abs(track.left + index * track.width) < 0.1;
   }, nameId - 1);
+}
+
+/** Slows the deck's glides until they all but stand still. Removing the element ends that. */
+export function holdGlides(page: Page): Promise<ElementHandle> {
+  return page.addStyleTag({ content: '[data-gliding] { transition-duration: 600s !important }' });
 }

@@ -102,7 +102,8 @@ svg {
 
 @media (prefers-reduced-motion: no-preference) {
   .deck-track[data-gliding] {
-    transition: transform 300ms cubic-bezier(0.2, 0.6, 0.3, 1);
+    /* It ends within autoplay's wait, which then starts again. */
+    transition: transform 250ms cubic-bezier(0.2, 0.6, 0.3, 1);
   }
 }
 

@@ -1,6 +1,6 @@
 /**
  * react-native-pager-view has no web build. This is no scroller, because Chromium puts off frames for
- * scripts while one moves. A turn is reported at the lift, and CSS glides on while it is drawn.
+ * scripts while one moves. Here a turn is saved and drawn during its glide, which CSS runs.
  */
 import { useImperativeHandle, useRef, type ReactElement } from 'react';
 import { MOST_DRAWN, type PagerProps } from './pagerTypes';
@@ -10,6 +10,9 @@ import { useDeckGestures } from './useDeckGestures';
 const slotOf = (page: number): number => page % MOST_DRAWN;
 
 const shiftTo = (position: number): string => `translateX(${-100 * position}%)`;
+
+const clamp = (value: number, least: number, most: number): number =>
+  Math.min(Math.max(value, least), most);
 
 function place(track: HTMLElement, position: number, gliding: boolean): void {
   track.toggleAttribute('data-gliding', gliding);
@@ -31,33 +34,38 @@ export function Pager({
   const reached = useRef(initialPage);
 
   /** A gesture goes no further than a neighbour, or an end of the deck. */
-  function inReach(position: number): number {
-    const [first, last] = [
-      Math.max(reached.current - 1, 0),
-      Math.min(reached.current + 1, count - 1),
-    ];
-    return Math.min(Math.max(position, first), last);
+  function positionAt(offset: number): number {
+    return clamp(reached.current + clamp(offset, -1, 1), 0, count - 1);
   }
 
-  function turnTo(page: number, gliding: boolean): void {
-    reached.current = page;
-    place(track.current!, page, gliding);
-    onPage(page);
+  function report(): void {
+    onPage(reached.current);
     onCanDraw();
   }
 
-  useImperativeHandle(ref, () => ({ goTo: (page) => turnTo(page, false) }));
+  useImperativeHandle(ref, () => ({
+    goTo(page) {
+      reached.current = page;
+      place(track.current!, page, false);
+      report();
+    },
+  }));
 
   const gestures = useDeckGestures({
-    position() {
+    offset() {
       const { left, width } = track.current!.getBoundingClientRect();
-      return -left / width;
+      return -left / width - reached.current;
     },
-    onDrag(position) {
-      place(track.current!, inReach(position), false);
+    onDrag(offset) {
+      place(track.current!, positionAt(offset), false);
       onMove();
     },
-    onTurn: (pages) => turnTo(inReach(reached.current + pages), true),
+    onTurn(pages) {
+      reached.current = positionAt(pages);
+      place(track.current!, reached.current, true);
+      // The glide needs one frame to start. After that, no drawing can hold it up.
+      requestAnimationFrame(() => setTimeout(report));
+    },
   });
 
   return (
@@ -66,7 +74,7 @@ export function Pager({
         ref={track}
         className="deck-track"
         style={{ transform: shiftTo(initialPage) }}
-        onTransitionEnd={onMove}
+        onTransitionEnd={({ target }) => target === track.current && onMove()}
       >
         {[...drawn]
           .sort((a, b) => slotOf(a) - slotOf(b))

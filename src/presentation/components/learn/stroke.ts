@@ -27,11 +27,14 @@ export function isSideways(stroke: Stroke): boolean {
   return Math.abs(travelOf(stroke)) > Math.max(SLIP_PX, Math.abs(drop));
 }
 
-/** The pages that a finished stroke turns: one for a flick or a drag past halfway, unless it is flicked back. */
-export function turnOf(stroke: Stroke, pageWidth: number): number {
+/**
+ * The pages that a finished stroke turns. A flick turns one, unless it is back the way that the stroke came.
+ * A drag ends on the nearer page: `offset` is how far the deck has by then moved from its own, in pages.
+ */
+export function turnOf(stroke: Stroke, offset: number): number {
   const lift = stroke.at(-1)!;
   const before = stroke.filter(({ at }) => at <= lift.at - FLICK_MS).at(-1) ?? stroke[0];
-  const [travel, flick] = [travelOf(stroke), before.x - lift.x];
-  const turns = Math.abs(flick) >= FLICK_PX ? flick * travel > 0 : Math.abs(travel) > pageWidth / 2;
-  return turns ? Math.sign(travel) : 0;
+  const flick = before.x - lift.x;
+  if (Math.abs(flick) >= FLICK_PX) return flick * travelOf(stroke) > 0 ? Math.sign(flick) : 0;
+  return Math.abs(offset) > 0.5 ? Math.sign(offset) : 0;
 }

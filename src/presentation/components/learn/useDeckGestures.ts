@@ -1,38 +1,51 @@
 /** Reads a finger, a mouse and a wheel for the web deck. */
-import { useRef, type ComponentProps, type PointerEvent, type WheelEvent } from 'react';
+import { useRef, useState, type ComponentProps, type PointerEvent, type WheelEvent } from 'react';
 import { isSideways, travelOf, turnOf, type Point, type Stroke } from './stroke';
+import { createWheelReader } from './wheel';
 
+/** An offset is the deck's distance from its current page, in pages. */
 interface Deck {
-  /** Where the deck lies on screen at this moment, in pages. */
-  position: () => number;
-  onDrag: (position: number) => void;
+  /** As it is on screen at this moment. */
+  offset: () => number;
+  onDrag: (offset: number) => void;
   /** With -1, 0 or 1, as a gesture ends. */
   onTurn: (pages: number) => void;
+}
+
+interface Grip {
+  /** It is 0 unless the stroke has caught a glide. */
+  offset: number;
+  width: number;
 }
 
 interface Hold {
   pointerId: number;
   stroke: Stroke;
   /** Set once the stroke proves to be sideways. */
-  grip?: { position: number; width: number };
+  grip?: Grip;
 }
 
-/** A trackpad sends a long run of wheel events for one swipe. A pause this long ends the run. */
-const WHEEL_PAUSE_MS = 120;
-const WHEEL_TURN_PX = 50;
+function pointOf({ clientX, clientY, timeStamp }: PointerEvent): Point {
+  return { x: clientX, y: clientY, at: timeStamp };
+}
 
-const pointOf = (event: PointerEvent): Point => ({
-  x: event.clientX,
-  y: event.clientY,
-  at: event.timeStamp,
-});
+function draggedTo({ offset, width }: Grip, stroke: Stroke): number {
+  return offset + travelOf(stroke) / width;
+}
 
-export function useDeckGestures({ position, onDrag, onTurn }: Deck): ComponentProps<'div'> {
+export function useDeckGestures({ offset, onDrag, onTurn }: Deck): ComponentProps<'div'> {
   const hold = useRef<Hold>(undefined);
-  const run = useRef({ x: 0, y: 0, at: -Infinity, turned: false });
+  const [readWheel] = useState(createWheelReader);
 
+  function letGo(pages: number): void {
+    if (hold.current?.grip) onTurn(pages);
+    hold.current = undefined;
+  }
+
+  /** A second finger makes it a pinch, which is the browser's. */
   function onPointerDown(event: PointerEvent): void {
-    if (event.isPrimary && event.button === 0 && !hold.current?.grip)
+    letGo(0);
+    if (event.isPrimary && event.button === 0)
       hold.current = { pointerId: event.pointerId, stroke: [pointOf(event)] };
   }
 
@@ -41,28 +54,28 @@ export function useDeckGestures({ position, onDrag, onTurn }: Deck): ComponentPr
     if (held?.pointerId !== event.pointerId) return;
     held.stroke.push(pointOf(event));
     if (!held.grip && isSideways(held.stroke)) {
-      held.grip = { position: position(), width: event.currentTarget.clientWidth };
+      held.grip = { offset: offset(), width: event.currentTarget.clientWidth };
       // This also keeps a drag that starts on a button from pressing it.
       event.currentTarget.setPointerCapture(event.pointerId);
     }
-    if (held.grip) onDrag(held.grip.position + travelOf(held.stroke) / held.grip.width);
+    if (held.grip) onDrag(draggedTo(held.grip, held.stroke));
   }
 
-  /** Only a lift can turn a page: otherwise the browser has taken the finger, to scroll or zoom. */
-  function letGo(event: PointerEvent): void {
+  function onPointerUp(event: PointerEvent): void {
     if (hold.current?.pointerId !== event.pointerId) return;
     const { stroke, grip } = hold.current;
-    hold.current = undefined;
-    if (grip)
-      onTurn(event.type === 'pointerup' ? turnOf([...stroke, pointOf(event)], grip.width) : 0);
+    stroke.push(pointOf(event));
+    letGo(grip ? turnOf(stroke, draggedTo(grip, stroke)) : 0);
   }
 
-  function onWheel({ deltaX, deltaY, timeStamp: at }: WheelEvent): void {
-    const last = at - run.current.at > WHEEL_PAUSE_MS ? { x: 0, y: 0, turned: false } : run.current;
-    const [x, y] = [last.x + deltaX, last.y + Math.abs(deltaY)];
-    const turns = !last.turned && Math.abs(x) > Math.max(WHEEL_TURN_PX, y);
-    run.current = { x, y, at, turned: last.turned || turns };
-    if (turns) onTurn(Math.sign(x));
+  /** The browser has taken the finger, to scroll or zoom, or the mouse has left before dragging. */
+  function onLost(event: PointerEvent): void {
+    if (hold.current?.pointerId === event.pointerId) letGo(0);
+  }
+
+  function onWheel(event: WheelEvent): void {
+    const pages = readWheel(event);
+    if (pages !== 0) onTurn(pages);
   }
 
   /** Chromium would follow a swipe with an unseen fling, and spend the next tap on stopping it. */
@@ -79,9 +92,9 @@ export function useDeckGestures({ position, onDrag, onTurn }: Deck): ComponentPr
     ref: claimDrags,
     onPointerDown,
     onPointerMove,
-    onPointerUp: letGo,
-    onPointerCancel: letGo,
-    onPointerLeave: letGo,
+    onPointerUp,
+    onPointerCancel: onLost,
+    onPointerLeave: onLost,
     onWheel,
   };
 }

@@ -1,11 +1,13 @@
 import * as fc from 'fast-check';
-import { isSideways, turnOf, type Stroke } from '../stroke';
+import { isSideways, travelOf, turnOf, type Stroke } from '../stroke';
 
 const WIDTH = 400;
 
 /** Each pair is a time and the finger's distance from the left edge. */
 const path = (...points: [number, number][]) =>
   points.map(([at, x]) => ({ x, y: 0, at })) as Stroke;
+
+const turnFromRest = (stroke: Stroke) => turnOf(stroke, travelOf(stroke) / WIDTH);
 
 // prettier-ignore
 test.each([
@@ -21,7 +23,13 @@ test.each([
   ['a long drag that is flicked back', 0, path([0, 380], [500, 20], [700, 20], [760, 90])],
   ['a tap that slips', 0, path([0, 300], [40, 280])],
 ])('%s turns %i', (_, pages, stroke) => {
-  expect(turnOf(stroke, WIDTH)).toBe(pages);
+  expect(turnFromRest(stroke)).toBe(pages);
+});
+
+test('a drag that has caught a glide ends on the page in view, and a flick goes one further', () => {
+  expect(turnOf(path([0, 350], [900, 140], [1200, 140]), -0.02)).toBe(0);
+  expect(turnOf(path([0, 100], [900, 280], [1200, 280]), -0.95)).toBe(-1);
+  expect(turnOf(path([0, 300], [60, 255]), -0.4)).toBe(1);
 });
 
 test('a stroke turns one page at most, only the way that it went, and alike in both directions', () => {
@@ -31,9 +39,9 @@ test('a stroke turns one page at most, only the way that it went, and alike in b
       let at = 0;
       const stroke = path(...moves.map(([ms, x]): [number, number] => [(at += ms), x]));
       const mirrored = stroke.map((point) => ({ ...point, x: WIDTH - point.x })) as Stroke;
-      const pages = turnOf(stroke, WIDTH);
+      const pages = turnFromRest(stroke);
       expect([0, Math.sign(stroke[0].x - stroke.at(-1)!.x)]).toContain(pages);
-      expect(pages + turnOf(mirrored, WIDTH)).toBe(0);
+      expect(pages + turnFromRest(mirrored)).toBe(0);
     }),
     { seed: 99 },
   );
