@@ -1,5 +1,6 @@
 import { startTransition, useEffect, useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
+import { clamp } from '../../core/clamp';
 import { NAME_COUNT } from '../../core/content';
 import { useCardSpace } from '../components/card/useCardSpace';
 import { useSurfaces } from '../components/common/surfaces';
@@ -64,7 +65,7 @@ export function LearnScreen({ navigation }: ScreenProps<'Learn'>): ReactElement 
   useEffect(() => afterFrame(() => setCaughtUpTo(toDraw)), [toDraw]);
 
   function step(pages: number): void {
-    pager.current?.goTo(Math.min(Math.max(latestPage.current + pages, 0), NAME_COUNT));
+    pager.current?.goTo(clamp(latestPage.current + pages, 0, NAME_COUNT));
   }
 
   function renderPage(index: number): ReactElement {

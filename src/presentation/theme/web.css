@@ -84,6 +84,7 @@ svg {
 .deck {
   flex: 1;
   contain: strict;
+  /* A drag would otherwise select the card's text. */
   -webkit-user-select: none;
   user-select: none;
 }

@@ -3,6 +3,7 @@
  * scripts while one moves. Here a turn is saved and drawn during its glide, which CSS runs.
  */
 import { useImperativeHandle, useRef, type ReactElement } from 'react';
+import { clamp } from '../../../core/clamp';
 import { MOST_DRAWN, type PagerProps } from './pagerTypes';
 import { useDeckGestures } from './useDeckGestures';
 
@@ -10,9 +11,6 @@ import { useDeckGestures } from './useDeckGestures';
 const slotOf = (page: number): number => page % MOST_DRAWN;
 
 const shiftTo = (position: number): string => `translateX(${-100 * position}%)`;
-
-const clamp = (value: number, least: number, most: number): number =>
-  Math.min(Math.max(value, least), most);
 
 function place(track: HTMLElement, position: number, gliding: boolean): void {
   track.toggleAttribute('data-gliding', gliding);
