@@ -3,7 +3,6 @@ import { nameById, NAMES } from '../src/data/content/names';
 import { verseById } from '../src/data/content/verses';
 import {
   button,
-  expectDeckOn,
   expectHome,
   filledSegments,
   grade,
@@ -13,6 +12,7 @@ import {
   memorizedToggle,
   nameRows,
   openDetail,
+  openLearn,
   playButton,
   radio,
   restartOn,
@@ -143,9 +143,7 @@ test('check 9: with no network, the audio plays and the picture and verses show'
   page,
 }) => {
   await watchAudio(page);
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   await expectPictureLoaded(page, 1);
 
   await playButton(page).tap();

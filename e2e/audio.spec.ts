@@ -2,9 +2,9 @@ import {
   button,
   card,
   centreOf,
-  expectDeckOn,
   launch,
   memorizedToggle,
+  openLearn,
   pauseClock,
   playButton,
   shown,
@@ -75,8 +75,10 @@ test('with autoplay, ten fast swipes play only the last card', async ({ page, fi
   await pauseClock(page);
   for (let nameId = 2; nameId <= 11; nameId++) {
     await finger.swipe('next');
-    await page.clock.runFor(200);
+    // The pager reports a turn after a frame, which a paused clock holds back.
+    await page.clock.runFor(50);
     await expect(text(page, `${nameId} / 99`)).toBeVisible();
+    await page.clock.runFor(200);
   }
   await page.clock.resume();
   await expect.poll(() => playingIds(page)).toEqual([11]);
@@ -108,9 +110,7 @@ test('200 plays leave one live player, and leaving the screen leaves none', asyn
   finger,
 }) => {
   const liveCount = async () => (await players(page)).filter((player) => player.live).length;
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   const point = await centreOf(playButton(page));
   for (let play = 0; play < 200; play++) await finger.tap(point);
 

@@ -8,6 +8,7 @@ import {
   launch,
   memorizedToggle,
   NEXT_MONTH,
+  openLearn,
   restartOn,
   studiedIds,
   swipeDeck,
@@ -61,9 +62,7 @@ test('a later day opens on the first unstudied card, with the right count due', 
 });
 
 test('a peek at the next card marks nothing', async ({ page, finger }) => {
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   const moved = await page.getByTestId('deck').evaluateHandle((deck) => {
     const seen = { glided: false };
     deck.addEventListener('transitionend', () => (seen.glided = true));
@@ -80,9 +79,7 @@ test('going back before the glide ends still marks the card that was left', asyn
   page,
   finger,
 }) => {
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   await button(page, 'Back').evaluate((back: HTMLElement) =>
     addEventListener('touchend', () => back.click()),
   );
@@ -92,9 +89,7 @@ test('going back before the glide ends still marks the card that was left', asyn
 });
 
 test('a mouse wheel turns one card at a time', async ({ page }) => {
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   await card(page, 1).hover();
   for (const nameId of [2, 3, 4]) {
     await page.mouse.wheel(300 * (nameId - 1) ** 2, 0);
@@ -104,9 +99,7 @@ test('a mouse wheel turns one card at a time', async ({ page }) => {
 });
 
 test('a hard fling moves one card', async ({ page, finger }) => {
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   for (const nameId of range(2, 7)) {
     await finger.swipe('next', STROKES.fling);
     await expectDeckOn(page, nameId);
@@ -117,9 +110,7 @@ test('a hard fling moves one card', async ({ page, finger }) => {
 
 test('fast flicks each turn one card, and skip no Name', async ({ page, finger }) => {
   const flicks = 12;
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
+  await openLearn(page);
   for (let flick = 0; flick < flicks; flick++) await finger.swipe('next', STROKES.flick);
   await expectDeckOn(page, flicks + 1);
   expect(await studiedIds(page)).toEqual(range(1, flicks));

@@ -5,20 +5,14 @@ import {
   card,
   centreOf,
   expectDeckOn,
-  launch,
   memorizedToggle,
+  openLearn,
   studiedIds,
 } from './support/app';
 import { VIEWPORTS } from './support/browser';
 import { doubleTextSize } from './support/layout';
 import { holdGlides, STROKES } from './support/swipe';
 import { expect, test } from './support/test';
-
-async function openLearn(page: Page): Promise<void> {
-  await launch(page);
-  await button(page, 'Learn').tap();
-  await expectDeckOn(page, 1);
-}
 
 const leftOf = async (page: Page, nameId: number) => (await card(page, nameId).boundingBox())!.x;
 

@@ -89,6 +89,13 @@ export async function expectDeckOn(page: Page, nameId: number): Promise<void> {
   await expect(text(page, `${nameId} / 99`)).toBeVisible();
 }
 
+/** Launches a fresh install, and opens the deck on its first card. */
+export async function openLearn(page: Page): Promise<void> {
+  await launch(page);
+  await button(page, 'Learn').tap();
+  await expectDeckOn(page, 1);
+}
+
 /** Swipes one card at a time, checking each card on the way. */
 export async function swipeDeck(
   page: Page,
