@@ -23,11 +23,14 @@ export const STROKES = {
   peek: { distance: 0.3, steps: 8, restMs: 300 },
 } satisfies Record<string, Stroke>;
 
-type TouchType = 'touchStart' | 'touchMove' | 'touchEnd' | 'touchCancel';
+type StrokeStep = 'touchStart' | 'touchMove' | 'touchEnd';
+type TouchType = StrokeStep | 'touchCancel';
+
+/** Sends one step of a gesture. `at` is the time that it is meant for. */
+export type Touch<Type = StrokeStep> = (type: Type, points: Point[], at?: number) => Promise<void>;
 
 export interface Finger {
-  /** One step of a gesture. */
-  touch(type: TouchType, touchPoints: Point[]): Promise<void>;
+  touch: Touch<TouchType>;
   /** Resolves as the finger lifts, while the deck may still be moving. */
   swipe(to: 'next' | 'previous', stroke?: Stroke): Promise<void>;
   tap(point: Point): Promise<void>;
@@ -40,31 +43,36 @@ const DOUBLE_TAP_MS = 80;
 
 const until = (time: number): Promise<void> => sleep(Math.max(time - Date.now(), 0));
 
+export async function swipeWith(
+  touch: Touch,
+  page: Page,
+  to: 'next' | 'previous',
+  stroke: Stroke = STROKES.swipe,
+): Promise<void> {
+  const { distance, steps, restMs = 0 } = stroke;
+  const { width, height } = page.viewportSize()!;
+  const travel = (to === 'next' ? -1 : 1) * distance * width;
+  const along = (share: number): Point[] => [
+    { x: width / 2 + travel * (share - 0.5), y: height * 0.4 },
+  ];
+  const start = Date.now();
+  // A finger does not wait for the page to answer.
+  const sent = [touch('touchStart', along(0), start)];
+  for (let step = 1; step <= steps; step++) {
+    await until(start + step * FRAME_MS);
+    sent.push(touch('touchMove', along(step / steps), start + step * FRAME_MS));
+  }
+  const lift = start + steps * FRAME_MS + restMs;
+  await until(lift);
+  await Promise.all([...sent, touch('touchEnd', [], lift)]);
+}
+
 export async function fingerOn(page: Page): Promise<Finger> {
   const session = await page.context().newCDPSession(page);
 
   /** Each touch carries the time that it was meant for, so a busy machine does not slow a stroke. */
   async function touch(type: TouchType, touchPoints: Point[], at = Date.now()): Promise<void> {
     await session.send('Input.dispatchTouchEvent', { type, touchPoints, timestamp: at / 1000 });
-  }
-
-  async function swipe(to: 'next' | 'previous', stroke: Stroke = STROKES.swipe): Promise<void> {
-    const { distance, steps, restMs = 0 } = stroke;
-    const { width, height } = page.viewportSize()!;
-    const travel = (to === 'next' ? -1 : 1) * distance * width;
-    const along = (share: number): Point[] => [
-      { x: width / 2 + travel * (share - 0.5), y: height * 0.4 },
-    ];
-    const start = Date.now();
-    // A finger does not wait for the page to answer.
-    const sent = [touch('touchStart', along(0), start)];
-    for (let step = 1; step <= steps; step++) {
-      await until(start + step * FRAME_MS);
-      sent.push(touch('touchMove', along(step / steps), start + step * FRAME_MS));
-    }
-    const lift = start + steps * FRAME_MS + restMs;
-    await until(lift);
-    await Promise.all([...sent, touch('touchEnd', [], lift)]);
   }
 
   async function tap(point: Point): Promise<void> {
@@ -78,7 +86,7 @@ export async function fingerOn(page: Page): Promise<Finger> {
     await Promise.all([tap(point), sleep(DOUBLE_TAP_MS).then(() => tap(point))]);
   }
 
-  return { touch, swipe, tap, doubleTap };
+  return { touch, swipe: (to, stroke) => swipeWith(touch, page, to, stroke), tap, doubleTap };
 }
 
 /** Waits until the deck lies on this card. The closing page is 100. */
