@@ -1,14 +1,19 @@
+import type { Page } from '@playwright/test';
 import {
   button,
   expectDeckOn,
   launch,
   memorizedToggle,
   nameRows,
+  openLearn,
+  pauseClock,
   radio,
   searchField,
   shown,
   tab,
+  text,
 } from './support/app';
+import { savedProgress } from './support/savedState';
 import { expect, test } from './support/test';
 
 for (const key of ['Enter', 'Space']) {
@@ -26,6 +31,64 @@ for (const key of ['Enter', 'Space']) {
     await expect(radio(page, '20')).toBeChecked();
   });
 }
+
+/** The card of each control that Tab stops on, between the header and the arrows. */
+async function cardsThatTabEnters(page: Page): Promise<(string | undefined)[]> {
+  const cards = [];
+  await button(page, 'Back').press('Tab');
+  for (let stop = 0; stop < 20; stop++) {
+    cards.push(
+      await page.evaluate(
+        () =>
+          document.activeElement?.closest<HTMLElement>('[data-testid^="card-"]')?.dataset.testid,
+      ),
+    );
+    await page.keyboard.press('Tab');
+  }
+  return [...new Set(cards.filter(Boolean))];
+}
+
+test('Tab enters only the current card, after an arrow or fast swipes', async ({
+  page,
+  finger,
+}) => {
+  await openLearn(page);
+  await page.getByTestId('card-3').waitFor({ state: 'attached' });
+  expect(await cardsThatTabEnters(page)).toEqual(['card-1']);
+
+  await button(page, 'Next Name').press('Enter');
+  await expectDeckOn(page, 2);
+  expect(await cardsThatTabEnters(page)).toEqual(['card-2']);
+
+  for (let swipe = 0; swipe < 6; swipe++) await finger.swipe('next');
+  await expectDeckOn(page, 8);
+  await page.clock.runFor(500);
+  expect(await cardsThatTabEnters(page)).toEqual(['card-8']);
+});
+
+test('right after a swipe, a key cannot mark the card that left, and a tap marks the new one', async ({
+  page,
+  finger,
+}) => {
+  await openLearn(page);
+  await page.getByTestId('card-3').waitFor({ state: 'attached' });
+  await memorizedToggle(page).focus();
+  await pauseClock(page);
+  await finger.swipe('next');
+  await page.clock.runFor(50);
+  await expect(text(page, '2 / 99')).toBeVisible();
+  await expect(page.locator('[role="switch"]:focus')).toHaveCount(0);
+  await page.keyboard.press('Enter');
+  await memorizedToggle(page).tap();
+  await expect
+    .poll(async () =>
+      (await savedProgress(page)).map(({ nameId, memorized }) => [nameId, memorized]),
+    )
+    .toEqual([
+      [1, false],
+      [2, true],
+    ]);
+});
 
 test('a tap on a filter or on Clear leaves the search ready for more typing', async ({ page }) => {
   await launch(page);

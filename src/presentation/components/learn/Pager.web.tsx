@@ -6,6 +6,7 @@ import { useImperativeHandle, useRef, type ReactElement } from 'react';
 import { clamp } from '../../../core/clamp';
 import { MOST_DRAWN, type PagerProps } from './pagerTypes';
 import { useDeckGestures } from './useDeckGestures';
+import { useInertPages } from './useInertPages';
 
 /** A page takes over the elements of the one that it replaces, which costs far less than new ones. */
 const slotOf = (page: number): number => page % MOST_DRAWN;
@@ -30,6 +31,7 @@ export function Pager({
 }: PagerProps): ReactElement {
   const track = useRef<HTMLDivElement>(null);
   const reached = useRef(initialPage);
+  const putOffInert = useInertPages(track);
 
   /** A gesture goes no further than a neighbour, or an end of the deck. */
   function positionAt(offset: number): number {
@@ -56,11 +58,13 @@ export function Pager({
     },
     onDrag(offset) {
       place(track.current!, positionAt(offset), false);
+      putOffInert();
       onMove();
     },
     onTurn(pages) {
       reached.current = positionAt(pages);
       place(track.current!, reached.current, true);
+      putOffInert();
       // The glide needs one frame to start. After that, no drawing can hold it up.
       requestAnimationFrame(() => setTimeout(report));
     },
@@ -80,7 +84,6 @@ export function Pager({
             <div
               key={slotOf(page)}
               className="deck-page"
-              inert={page !== current}
               aria-hidden={page !== current}
               style={{ left: `${100 * page}%` }}
             >
