@@ -32,7 +32,7 @@ for (const key of ['Enter', 'Space']) {
   });
 }
 
-/** The card of each control that Tab stops on, between the header and the arrows. */
+/** Presses Tab often enough to go round the whole screen, and gives the cards that it stopped in. */
 async function cardsThatTabEnters(page: Page): Promise<(string | undefined)[]> {
   const cards = [];
   await button(page, 'Back').press('Tab');
