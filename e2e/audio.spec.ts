@@ -95,9 +95,10 @@ test('autoplay counts its wait from the end of the glide', async ({ page, finger
   await page.clock.runFor(50);
   await expect(text(page, '2 / 99')).toBeVisible();
   await page.clock.runFor(200);
-  await page.locator('[data-gliding]').evaluate((track) => {
-    track.getAnimations()[0]!.finish();
-    return new Promise((ended) => addEventListener('transitionend', () => ended(true)));
+  await page.getByTestId('deck').evaluate((deck) => {
+    const glide = deck.firstElementChild!.getAnimations()[0]!;
+    glide.finish();
+    return new Promise((ended) => glide.addEventListener('finish', () => ended(true)));
   });
   await page.clock.runFor(200);
   expect(await players(page)).toHaveLength(1);

@@ -8,6 +8,7 @@ import {
   memorizedToggle,
   openLearn,
   studiedIds,
+  text,
 } from './support/app';
 import { VIEWPORTS } from './support/browser';
 import { doubleTextSize } from './support/layout';
@@ -37,7 +38,7 @@ test('a finger that catches a glide holds the cards, and leaves the one in view'
   finger,
 }) => {
   await openLearn(page);
-  const slowness = await holdGlides(page);
+  const freeGlides = await holdGlides(page);
   await finger.swipe('next', STROKES.flick);
   const caught = await leftOf(page, 2);
   expect(caught).toBeGreaterThan(100);
@@ -45,7 +46,7 @@ test('a finger that catches a glide holds the cards, and leaves the one in view'
   await finger.touch('touchMove', [{ x: 180, y: 300 }]);
   await expect.poll(async () => Math.abs((await leftOf(page, 2)) - (caught - 40))).toBeLessThan(15);
 
-  await slowness.evaluate((style: Element) => style.remove());
+  await freeGlides();
   await finger.touch('touchMove', [{ x: 10, y: 300 }]);
   await page.waitForTimeout(STROKES.peek.restMs);
   await finger.touch('touchEnd', []);
@@ -157,4 +158,14 @@ test('with reduced motion a turn does not glide', async ({ page, finger }) => {
   const atRest = await leftOf(page, 1);
   await finger.swipe('next');
   expect(await leftOf(page, 2)).toBeCloseTo(atRest);
+});
+
+test('a glide starts from where the finger left the cards', async ({ page, finger }) => {
+  await openLearn(page);
+  const atRest = await leftOf(page, 1);
+  await holdGlides(page);
+  await finger.swipe('next');
+  await expect(text(page, '2 / 99')).toBeVisible();
+  const toGo = (1 - STROKES.swipe.distance) * VIEWPORTS.phone.width;
+  expect(await leftOf(page, 2)).toBeCloseTo(atRest + toGo, -1);
 });

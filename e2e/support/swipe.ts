@@ -1,6 +1,6 @@
 /** Real touches, sent through the DevTools protocol so that Chromium itself tells a swipe from a tap or a scroll. */
 import { setTimeout as sleep } from 'node:timers/promises';
-import type { ElementHandle, Page } from '@playwright/test';
+import type { Page } from '@playwright/test';
 
 export interface Point {
   x: number;
@@ -97,7 +97,9 @@ export async function deckRestsOn(page: Page, nameId: number): Promise<void> {
   }, nameId - 1);
 }
 
-/** Slows the deck's glides until they all but stand still. Removing the element ends that. */
-export function holdGlides(page: Page): Promise<ElementHandle> {
-  return page.addStyleTag({ content: '[data-gliding] { transition-duration: 600s !important }' });
+/** Slows the deck's glides until they all but stand still. The returned function ends that. */
+export async function holdGlides(page: Page): Promise<() => Promise<unknown>> {
+  const session = await page.context().newCDPSession(page);
+  await session.send('Animation.setPlaybackRate', { playbackRate: 0.0004 });
+  return () => session.send('Animation.setPlaybackRate', { playbackRate: 1 });
 }

@@ -101,13 +101,6 @@ svg {
   will-change: transform;
 }
 
-@media (prefers-reduced-motion: no-preference) {
-  .deck-track[data-gliding] {
-    /* It ends within autoplay's wait, which then starts again. */
-    transition: transform 250ms cubic-bezier(0.2, 0.6, 0.3, 1);
-  }
-}
-
 .deck-page {
   position: absolute;
   top: 0;

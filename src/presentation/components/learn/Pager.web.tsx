@@ -1,22 +1,16 @@
 /**
  * react-native-pager-view has no web build. This is no scroller, because Chromium puts off frames for
- * scripts while one moves. Here a turn is saved and drawn during its glide, which CSS runs.
+ * scripts while one moves. Here a turn is saved and drawn during its glide, which needs no main thread.
  */
 import { useImperativeHandle, useRef, type ReactElement } from 'react';
 import { clamp } from '../../../core/clamp';
 import { MOST_DRAWN, type PagerProps } from './pagerTypes';
 import { useDeckGestures } from './useDeckGestures';
 import { useInertPages } from './useInertPages';
+import { shiftTo, useTrack } from './useTrack';
 
 /** A page takes over the elements of the one that it replaces, which costs far less than new ones. */
 const slotOf = (page: number): number => page % MOST_DRAWN;
-
-const shiftTo = (position: number): string => `translateX(${-100 * position}%)`;
-
-function place(track: HTMLElement, position: number, gliding: boolean): void {
-  track.toggleAttribute('data-gliding', gliding);
-  track.style.transform = shiftTo(position);
-}
 
 export function Pager({
   ref,
@@ -29,9 +23,10 @@ export function Pager({
   onMove,
   onCanDraw,
 }: PagerProps): ReactElement {
-  const track = useRef<HTMLDivElement>(null);
+  const strip = useRef<HTMLDivElement>(null);
+  const track = useTrack(strip, count);
   const reached = useRef(initialPage);
-  const putOffInert = useInertPages(track);
+  const putOffInert = useInertPages(strip);
 
   /** A gesture goes no further than a neighbour, or an end of the deck. */
   function positionAt(offset: number): number {
@@ -46,24 +41,20 @@ export function Pager({
   useImperativeHandle(ref, () => ({
     goTo(page) {
       reached.current = page;
-      place(track.current!, page, false);
+      track.jumpTo(page);
       report();
     },
   }));
 
   const gestures = useDeckGestures({
-    offset() {
-      const { left, width } = track.current!.getBoundingClientRect();
-      return -left / width - reached.current;
-    },
+    offset: () => track.position() - reached.current,
     onDrag(offset) {
-      place(track.current!, positionAt(offset), false);
-      putOffInert();
+      track.holdAt(positionAt(offset));
       onMove();
     },
     onTurn(pages) {
       reached.current = positionAt(pages);
-      place(track.current!, reached.current, true);
+      track.glideTo(reached.current, onMove);
       putOffInert();
       // The glide needs one frame to start. After that, no drawing can hold it up.
       requestAnimationFrame(() => setTimeout(report));
@@ -72,12 +63,7 @@ export function Pager({
 
   return (
     <div data-testid="deck" className="deck" {...gestures}>
-      <div
-        ref={track}
-        className="deck-track"
-        style={{ transform: shiftTo(initialPage) }}
-        onTransitionEnd={({ target }) => target === track.current && onMove()}
-      >
+      <div ref={strip} className="deck-track" style={{ transform: shiftTo(initialPage) }}>
         {[...drawn]
           .sort((a, b) => slotOf(a) - slotOf(b))
           .map((page) => (
