@@ -48,7 +48,7 @@ async function cardsThatTabEnters(page: Page): Promise<(string | undefined)[]> {
   return [...new Set(cards.filter(Boolean))];
 }
 
-test('Tab enters only the current card, after an arrow or fast swipes', async ({
+test('Tab enters only the current card, after an arrow, fast swipes or a swipe that has just ended', async ({
   page,
   finger,
 }) => {
@@ -62,8 +62,13 @@ test('Tab enters only the current card, after an arrow or fast swipes', async ({
 
   for (let swipe = 0; swipe < 6; swipe++) await finger.swipe('next');
   await expectDeckOn(page, 8);
-  await page.clock.runFor(500);
   expect(await cardsThatTabEnters(page)).toEqual(['card-8']);
+
+  await pauseClock(page);
+  await finger.swipe('next');
+  await page.clock.runFor(50);
+  await expect(text(page, '9 / 99')).toBeVisible();
+  expect(await cardsThatTabEnters(page)).toEqual(['card-9']);
 });
 
 test('right after a swipe, a key cannot mark the card that left, and a tap marks the new one', async ({
@@ -88,6 +93,20 @@ test('right after a swipe, a key cannot mark the card that left, and a tap marks
       [1, false],
       [2, true],
     ]);
+});
+
+test('a card that has left cannot take the focus, so a key leaves its mark alone', async ({
+  page,
+  finger,
+}) => {
+  await openLearn(page);
+  await finger.swipe('next');
+  await expectDeckOn(page, 2);
+  await page.getByTestId('card-4').waitFor({ state: 'attached' });
+  await page.getByTestId('card-1').locator('[role="switch"]').focus();
+  await expect(page.locator('[role="switch"]:focus')).toHaveCount(0);
+  await page.keyboard.press('Enter');
+  expect(await savedProgress(page)).toMatchObject([{ nameId: 1, memorized: false }]);
 });
 
 test('a tap on a filter or on Clear leaves the search ready for more typing', async ({ page }) => {
