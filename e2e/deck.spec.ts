@@ -64,15 +64,18 @@ test('a later day opens on the first unstudied card, with the right count due', 
 test('a peek at the next card marks nothing', async ({ page, finger }) => {
   await openLearn(page);
   const moved = await page.getByTestId('deck').evaluateHandle((deck) => {
-    const seen = { peeked: false };
+    const seen = { peeked: false, glided: false };
     const { firstElementChild: track, clientWidth } = deck;
     addEventListener('touchmove', () => {
       seen.peeked = track!.getBoundingClientRect().left < -clientWidth / 4;
     });
+    addEventListener('touchend', () =>
+      track!.getAnimations()[0]?.addEventListener('finish', () => (seen.glided = true)),
+    );
     return seen;
   });
   await finger.swipe('next', STROKES.peek);
-  await expect.poll(() => moved.jsonValue()).toEqual({ peeked: true });
+  await expect.poll(() => moved.jsonValue()).toEqual({ peeked: true, glided: true });
   await expectDeckOn(page, 1);
   await button(page, 'Back').tap();
   await expectHome(page, 0, 0);
